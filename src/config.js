@@ -31,6 +31,8 @@ export const SMALLEST_RADIUS_KM = 5;
 export const LARGEST_RADIUS_KM = 50;
 export const DEFAULT_RADIUS_KM = 25;
 export const POSITION_LIFETIME_S = 60;
+// A record that reports more than this has no speed.
+export const FASTEST_KT = 2500;
 export const ESTIMATE_AFTER_S = 20;
 export const LOWEST_ELEVATION_DEG = 5;
 export const AT_RUNWAY_RANGE_KM = 8;

@@ -6,14 +6,19 @@ export const WARM_UP_RUNS = 2;
 export const median = (values) =>
   values.toSorted((first, second) => first - second)[Math.floor(values.length / 2)];
 
+export async function timeMs(action) {
+  const start = performance.now();
+  await action();
+  return performance.now() - start;
+}
+
 /** The median time of `action`, which may be async. `before` runs untimed ahead of each run. */
 export async function medianMs(action, { runs = 15, before } = {}) {
   const times = [];
   for (let run = -WARM_UP_RUNS; run < runs; run++) {
     const prepared = await before?.();
-    const start = performance.now();
-    await action(prepared);
-    if (run >= 0) times.push(performance.now() - start);
+    const tookMs = await timeMs(() => action(prepared));
+    if (run >= 0) times.push(tookMs);
   }
   return median(times);
 }

@@ -1,5 +1,5 @@
 // Reads the feed's raw records into fixes. Written by hand: it runs on every record of every poll.
-import { POSITION_LIFETIME_S } from "../config.js";
+import { FASTEST_KT, POSITION_LIFETIME_S } from "../config.js";
 import { FEED_REGISTRATION, HEX_ADDRESS, TYPE_CODE } from "../sky/identifiers.js";
 
 const EMERGENCY = /^[a-z_]{1,20}$/;
@@ -15,7 +15,6 @@ const LONGEST_TEXT = 24;
 const MOST_REMEMBERED = 10_000;
 const LOWEST_FT = -3000;
 const HIGHEST_FT = 150_000;
-const FASTEST_KT = 2500;
 const STEEPEST_FT_MIN = 40_000;
 
 const within = (value, least, most) =>
@@ -54,14 +53,20 @@ function emergencyOf(declared, squawk) {
   return EMERGENCY_SQUAWKS.get(squawk) ?? (isDeclared ? declared : null);
 }
 
-/** A fix, or the name of the rule that leaves the record out. */
-function readRecord(record, hex) {
+/** A fix, the name of the rule that leaves the record out, or null if it is not wanted. */
+function readRecord(record, hex, isWanted) {
   if (hex === null) return "malformed";
+  const lat = within(record.lat, -90, 90);
+  const lon = within(record.lon, -180, 180);
+  const speedKt = within(record.gs, 0, FASTEST_KT);
+  const isOnGround = record.alt_baro === "ground";
+  const course = record.track ?? (isOnGround ? record.true_heading : record.calc_track);
+  const trackDeg = within(course, 0, 360);
+  if (lat !== null && lon !== null && !isWanted(hex, record, trackDeg, speedKt)) return null;
+
   const category = readCategory(record.category);
   const typeCode = readTypeCode(record.t);
   if (category?.[0] === "C" || GROUND_EQUIPMENT.has(typeCode)) return "notAircraft";
-  const lat = within(record.lat, -90, 90);
-  const lon = within(record.lon, -180, 180);
   const ageS = within(record.seen_pos ?? 0, -1, Infinity);
   if (lat === null || lon === null || ageS === null) {
     return record.lat === undefined && record.lon === undefined ? "noPosition" : "malformed";
@@ -69,7 +74,6 @@ function readRecord(record, hex) {
   if (ageS >= POSITION_LIFETIME_S) return "oldPosition";
 
   const { alt_baro: altitude, type: origin, dbFlags: flags } = record;
-  const isOnGround = altitude === "ground";
   const squawk = readSquawk(record.squawk);
   return {
     hex,
@@ -90,26 +94,30 @@ function readRecord(record, hex) {
     isOnGround,
     pressureFt: within(altitude, LOWEST_FT, HIGHEST_FT),
     ellipsoidFt: within(record.alt_geom, LOWEST_FT, HIGHEST_FT),
-    speedKt: within(record.gs, 0, FASTEST_KT),
-    trackDeg: within(
-      record.track ?? (isOnGround ? record.true_heading : record.calc_track),
-      0,
-      360,
-    ),
+    speedKt,
+    trackDeg,
     climbFtMin: within(record.baro_rate ?? record.geom_rate, -STEEPEST_FT_MIN, STEEPEST_FT_MIN),
   };
 }
 
-/** Every record ends up in `fixes`, or in `leftOut` with the rule that put it there. */
-export function readRecords(records) {
+/**
+ * Every record that `isWanted(hex, point, trackDeg, speedKt)` ends up in `fixes`, or in `leftOut`
+ * with the rule that put it there. Answers with the same positions have the same `fingerprint`,
+ * whatever was wanted of them.
+ */
+export function readRecords(records, isWanted = () => true) {
   const fixes = [];
   const leftOut = [];
+  let fingerprint = 0;
   for (let index = 0; index < records.length; index++) {
     const record = records[index];
     const hex = readHex(record?.hex);
-    const reading = readRecord(record, hex);
+    const reading = readRecord(record, hex, isWanted);
     if (typeof reading === "string") leftOut.push({ hex, rule: reading });
-    else fixes.push(reading);
+    else if (reading !== null) fixes.push(reading);
+    if (typeof record?.lat === "number" && typeof record.lon === "number") {
+      fingerprint += record.lat + record.lon;
+    }
   }
-  return { fixes, leftOut };
+  return { fixes, leftOut, fingerprint };
 }

@@ -20,10 +20,10 @@ export function createEngine(parts) {
   const getSettings = () => settings;
   const steady = createSteadyClock(clock);
   const pace = createPace();
-  const poller = createPoller({ steady, source, pace });
   const observer = createObserver({ steady, reference });
   const lookUps = createLookUps({ steady, reference, logbook, onBatch: publishAfter });
   const sky = createLiveSky({ steady, observer, lookUps, getSettings });
+  const poller = createPoller({ steady, source, pace, isWanted: sky.isWanted });
   const sessions = createSessionLifecycle({ steady, logbook, store: watchStore, pace });
 
   const pending = new Set();
@@ -34,6 +34,7 @@ export function createEngine(parts) {
   let isInBackground = false;
   let isSurveying = false;
   let isReferenceOpen = false;
+  let isStepAboutToDraw = false;
   let isDisposed = false;
   const snapshots = createStore(takeSnapshot());
   const { getSnapshot } = snapshots;
@@ -125,7 +126,15 @@ export function createEngine(parts) {
 
   /** Lets a look-up finish in its own time, then publishes what it found. */
   function publishAfter(lookUp) {
-    keepPending(attempt(() => lookUp).then(publish));
+    keepPending(attempt(() => lookUp).then(() => (isStepAboutToDraw ? undefined : publish())));
+  }
+
+  /** Newcomers get their names before they are drawn, so that a poll makes one snapshot, not three. */
+  async function lookUpNewcomers() {
+    isStepAboutToDraw = true;
+    await attempt(() => lookUps.fill(sky.namesToShow()));
+    await settled();
+    isStepAboutToDraw = false;
   }
 
   async function survey() {
@@ -162,10 +171,12 @@ export function createEngine(parts) {
     if (sessions.isOverdue()) await attempt(sessions.expireIfDue);
     await attempt(() => pollIfDue(background, pause));
     if (pause) await pause();
+    // Opening the reference takes seconds once. After that its answers are worth the short wait.
+    const waitsForNames = sessions.active() !== null && isReferenceOpen;
+    if (waitsForNames) await lookUpNewcomers();
     await attempt(refresh);
     if (pause) await pause();
-    // Opening the reference takes seconds once. After that its answers are worth the short wait.
-    if (sessions.active() !== null && isReferenceOpen) await settled();
+    if (waitsForNames) await settled();
     await outputs.serve();
     await attempt(sessions.countFeedDown);
     await attempt(sessions.saveCheckpoint);

@@ -1,6 +1,7 @@
 // The moving sky. Data goes one way: an answer's fixes into tracks, tracks into forecasts and
 // passes, and all of them into a picture.
 import { SECOND_MS } from "../config.js";
+import { isFarOff } from "../sky/farOff.js";
 import { createForecaster, LEARNING_RANGE_KM } from "../sky/forecast/forecaster.js";
 import { mayBeInbound } from "../sky/nextPass.js";
 import { isCurrent } from "../sky/watchable.js";
@@ -26,7 +27,7 @@ export function createLiveSky({ steady, observer, lookUps, getSettings }) {
     isHeightGuessed: observer.isHeightGuessed(),
   });
 
-  /** Most of a wide answer is far off and flying elsewhere, and needs no more work. */
+  /** The others are too far off to learn from or forecast, and need no more work. */
   function pickRelevant(candidates, site) {
     const relevant = [];
     for (let index = 0; index < candidates.length; index++) {
@@ -61,6 +62,7 @@ export function createLiveSky({ steady, observer, lookUps, getSettings }) {
   return {
     passes,
     namesOnShow: picture.namesOnShow,
+    namesToShow: () => picture.namesToShow(viewAt(steady.now())),
     describe,
 
     /** Whether a look-up has changed what is known of an aircraft since it was drawn, or soon may. */
@@ -72,6 +74,13 @@ export function createLiveSky({ steady, observer, lookUps, getSettings }) {
         (found.identity ?? identity) !== identity || (found.history ?? history) !== history;
       return isOutdated || lookUps.isAwaiting(track.names);
     },
+
+    /** An aircraft gets no track while it is far off and flying elsewhere, as most of a wide answer is. */
+    isWanted: (hex, point, trackDeg, speedKt) =>
+      trackDeg === null ||
+      speedKt === null ||
+      tracks.has(hex) ||
+      !isFarOff(observer.site(), point, trackDeg, speedKt),
 
     absorb(answer) {
       const { moved, nearbyFixes } = tracks.absorb(answer, observer.site());

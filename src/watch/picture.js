@@ -1,5 +1,5 @@
 // The sky's part of a snapshot: tracks and passes as they stand at one instant. It only reads them.
-import { POSITION_LIFETIME_S, SECOND_MS } from "../config.js";
+import { FASTEST_KT, POSITION_LIFETIME_S, SECOND_MS } from "../config.js";
 import { KNOT_KM_S } from "../sky/motion.js";
 import { ageOf, describeAircraft, markerLead } from "../sky/sightLine.js";
 import { chooseTracked, isCurrent } from "../sky/watchable.js";
@@ -10,15 +10,25 @@ import { legAt } from "./tracks/lookUps.js";
 // Covers a marker that runs ahead, a gain in speed and a few steps by the observer.
 const REACH_SPARE_S = 10;
 const REACH_SPARE_KM = 2;
+const FARTHEST_FLOWN_KM = FASTEST_KT * KNOT_KM_S * (POSITION_LIFETIME_S + REACH_SPARE_S);
 const NONE = [];
 
 const nearestFirst = (first, second) => first.distanceKm - second.distanceKm;
 const soonestFirst = (first, second) => first.etaS - second.etaS;
 const orNone = (list) => (list.length > 0 ? list : NONE);
 
-function mayBeInRadius(track, now, radiusKm) {
-  const flownS = Math.min((now - track.fix.at) / SECOND_MS, POSITION_LIFETIME_S) + REACH_SPARE_S;
-  return track.rangeKm - radiusKm - REACH_SPARE_KM <= track.fix.speedKt * KNOT_KM_S * flownS;
+/** The tracks that may be in the radius by `now`. Most of a wide answer is far beyond it. */
+function withinReach(all, { now, settings }) {
+  const edgeKm = settings.radiusKm + REACH_SPARE_KM;
+  const farthestKm = edgeKm + FARTHEST_FLOWN_KM;
+  const near = [];
+  for (let index = 0; index < all.length; index++) {
+    const track = all[index];
+    if (track.rangeKm > farthestKm || track.isEcho) continue;
+    const flownS = Math.min((now - track.fix.at) / SECOND_MS, POSITION_LIFETIME_S) + REACH_SPARE_S;
+    if (track.rangeKm - edgeKm <= track.fix.speedKt * KNOT_KM_S * flownS) near.push(track);
+  }
+  return near;
 }
 
 /** How far the marker has run ahead of the track's fix, so that it waits and never jumps back. */
@@ -95,10 +105,7 @@ export function createPicture({ tracks, passes, nextPassChoice, forecaster, look
       }
 
       const aircraft = [];
-      const all = tracks.all();
-      for (let index = 0; index < all.length; index++) {
-        const track = all[index];
-        if (!mayBeInRadius(track, now, settings.radiusKm) || track.isEcho) continue;
+      for (const track of withinReach(tracks.all(), view)) {
         const one = describe(track);
         if (one.groundKm <= settings.radiusKm) aircraft.push(one);
       }
@@ -141,6 +148,13 @@ export function createPicture({ tracks, passes, nextPassChoice, forecaster, look
 
     /** The names of all that the last picture holds, for looking up. */
     namesOnShow: () => [...markers.values(), ...passes.history.all()].map(({ names }) => names),
+
+    /** Those that the next picture is likely to hold. */
+    namesToShow(view) {
+      const names = withinReach(tracks.all(), view).map((track) => track.names);
+      for (const { track, forecast } of passes.open()) if (forecast) names.push(track.names);
+      return names;
+    },
 
     /** An aircraft at any instant. At the last picture's, it is that picture's own object. */
     describe(track, view) {

@@ -4,7 +4,7 @@ import { linkSpotsToDetections } from "../spots/links.js";
 import { localMoment, momentAt } from "../spots/moments.js";
 import { readFilterChoices, readLogPage } from "../spots/paging.js";
 import { DETECTION_COLUMNS, detectionRow, insertRows, toDetection } from "../storage/rows.js";
-import { isSessionActive } from "./sessions.js";
+import { findActive } from "./sessions.js";
 import { saveUnlessRepeat } from "../spots/spots.js";
 
 const DETECTION_LOG = { table: "detections", columns: DETECTION_COLUMNS, toItem: toDetection };
@@ -54,17 +54,20 @@ export function createDetections(queue, clock) {
     async record(sessionId, sightings) {
       if (sightings.length === 0) return;
       await queue.write(async (database, touch) => {
-        if (!(await isSessionActive(database, sessionId))) return;
+        const session = await findActive(database);
+        if (session?.id !== sessionId) return;
         const rows = sightings.map((sighting) => rowOfSighting(clock, sessionId, sighting));
         const merged = await insertRows(database, "detections", rows, MERGE_SIGHTING);
         if (merged.some(({ isNew }) => isNew)) await linkSpotsToDetections(database, sessionId);
         const closest = rows.reduce((best, row) =>
           row.minDistanceKm < best.minDistanceKm ? row : best,
         );
-        await database.runAsync(
-          "UPDATE sessions SET closestHex = ?, closestKm = ? WHERE id = ? AND (closestKm IS NULL OR closestKm > ?)",
-          [closest.hex, closest.minDistanceKm, sessionId, closest.minDistanceKm],
-        );
+        if (closest.minDistanceKm < (session.closestKm ?? Infinity)) {
+          await database.runAsync(
+            "UPDATE sessions SET closestHex = ?, closestKm = ? WHERE id = ?",
+            [closest.hex, closest.minDistanceKm, sessionId],
+          );
+        }
         touch("detections");
       });
     },

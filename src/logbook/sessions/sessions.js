@@ -27,10 +27,8 @@ const FIRSTS_OF_SESSION = `
     ON ((kind = 'tail' AND key = tailKey) OR (kind = 'type' AND key = spots.typeCode))
   WHERE sessionId = ? AND firstSpotId = id ORDER BY sortKey, serial`;
 
-const findActive = (database) =>
+export const findActive = (database) =>
   database.getFirstAsync("SELECT * FROM sessions WHERE status = 'active'");
-
-export const isSessionActive = async (database, id) => (await findActive(database))?.id === id;
 
 const withZone = ({ passOffsetMin, ...session }, clock) => ({
   ...session,

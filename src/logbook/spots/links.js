@@ -24,10 +24,18 @@ export const survivingLinks = (database, { sessionId, detectionId }) =>
   );
 
 /** An aircraft can be spotted while it is still too low to be detected. Its spot confirms it. */
-export const linkSpotsToDetections = (database, sessionId) =>
-  database.runAsync(
-    `UPDATE spots SET detectionId = detections.id FROM detections
-     WHERE spots.sessionId = ? AND spots.detectionId IS NULL
+export async function linkSpotsToDetections(database, sessionId) {
+  // There is seldom one, and a change to spots is slow to prepare, with all of their triggers.
+  const links = await database.getAllAsync(
+    `SELECT detections.id AS detectionId, spots.serial FROM spots CROSS JOIN detections
+     WHERE spots.sessionId = ? AND +spots.detectionId IS NULL
        AND detections.sessionId = spots.sessionId AND detections.hex = +spots.hex`,
     [sessionId],
   );
+  for (const { detectionId, serial } of links) {
+    await database.runAsync("UPDATE spots SET detectionId = ? WHERE serial = ?", [
+      detectionId,
+      serial,
+    ]);
+  }
+}

@@ -88,15 +88,13 @@ export function createPassKeeper({ store, steady, passes }) {
     async save({ passed, passByHex }) {
       if (!isRestored) return;
       const past = passes.history.all();
-      const routes = new Map([...passed, ...passByHex.values()].map((one) => [one.id, one]));
-      const write = (value, list) =>
-        value.write(
-          list.length === 0
-            ? null
-            : list.map((one) =>
-                toStored(one, routes.get(one.id)?.aircraft.route, steady.shiftMs()),
-              ),
-        );
+      function storedOf(pass) {
+        const latestShown = passByHex.get(pass.names.hex);
+        const shown =
+          latestShown?.id === pass.id ? latestShown : passed.find(({ id }) => id === pass.id);
+        return toStored(pass, shown?.aircraft.route, steady.shiftMs());
+      }
+      const write = (value, list) => value.write(list.length === 0 ? null : list.map(storedOf));
       let recent = past.filter((pass) => !inEarlier.has(pass));
       const hasLostAny = past.length - recent.length < inEarlier.size;
       if (recent.length > MOST_LATEST || hasLostAny || inEarlier.size === 0) {

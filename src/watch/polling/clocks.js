@@ -15,12 +15,6 @@ export function createSteadyClock(clock) {
   };
 }
 
-function fingerprintOf(fixes) {
-  let sum = 0;
-  for (let index = 0; index < fixes.length; index++) sum += fixes[index].lat + fixes[index].lon;
-  return sum;
-}
-
 /**
  * Dates answers on the phone's time. A new answer dates from its receipt. One that the feed's own
  * clock shows to be a repeat, or older, dates from when it was new, however long that goes on.
@@ -28,9 +22,8 @@ function fingerprintOf(fixes) {
 export function createAnswerDating() {
   let newest = null;
   let previousFeedNow = null;
-  return ({ feedNow, fixes, radiusNm }, receivedAt) => {
+  return ({ feedNow, fingerprint, radiusNm }, receivedAt) => {
     if (!Number.isFinite(feedNow)) return { madeAt: receivedAt, isRepeat: false };
-    const fingerprint = fingerprintOf(fixes);
     // Two rising answers in a row below the newest mean that the feed's clock was set back.
     const isRising = newest === null || feedNow > Math.min(newest.feedNow, previousFeedNow);
     // If the same question gets other positions, only the feed's clock stands still.

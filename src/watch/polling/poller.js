@@ -21,7 +21,8 @@ const NO_DIAGNOSTICS = {
 
 const wordsOf = (error) => error?.message || String(error);
 
-export function createPoller({ steady, source, pace }) {
+/** `isWanted` is as `readRecords` takes it. */
+export function createPoller({ steady, source, pace, isWanted }) {
   let dateAnswer = createAnswerDating();
   let gapSince = null;
   let wasInSession = false;
@@ -50,8 +51,11 @@ export function createPoller({ steady, source, pace }) {
       const { ac, now, bytes } = await source.fetchNear(request.lat, request.lon, request.radiusNm);
       if (pause) await pause();
       const receivedAt = steady.now();
-      const { fixes, leftOut } = readRecords(ac);
-      const dating = dateAnswer({ feedNow: now, fixes, radiusNm: request.radiusNm }, receivedAt);
+      const { fixes, leftOut, fingerprint } = readRecords(ac, isWanted);
+      const dating = dateAnswer(
+        { feedNow: now, fingerprint, radiusNm: request.radiusNm },
+        receivedAt,
+      );
       note({
         lastFetchAt: receivedAt - steady.shiftMs(),
         latencyMs: receivedAt - askedAt,

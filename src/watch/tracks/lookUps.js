@@ -108,8 +108,12 @@ export function createLookUps({ steady, reference, logbook, onBatch }) {
     },
 
     fill(allNames) {
-      identities.fill(allNames);
-      histories.fill(allNames);
+      const incomplete = allNames.filter((names) => {
+        const entry = found.get(names);
+        return entry === undefined || entry.identity === null || entry.version !== historyVersion;
+      });
+      identities.fill(incomplete);
+      histories.fill(incomplete);
     },
 
     forgetHistories() {

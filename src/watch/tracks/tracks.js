@@ -2,13 +2,13 @@
 import { POSITION_LIFETIME_S, SECOND_MS } from "../../config.js";
 import { tailOfAddress } from "../../sky/addressTails.js";
 import { findEchoes, hasMadeUpAddress } from "../../sky/echoes.js";
+import { NEARBY_KM } from "../../sky/farOff.js";
 import { groundDistanceKm } from "../../sky/geometry.js";
 import { createHeightModel } from "../../sky/heights.js";
 import { estimateMotion, velocityBetween } from "../../sky/motion.js";
 import { isReachable } from "../../sky/reachable.js";
 
 const LIFETIME_MS = POSITION_LIFETIME_S * SECOND_MS;
-const NEARBY_KM = 100;
 const TRAIL_POINTS = 60;
 // The network's delay varies, so one fix heard twice gets two slightly different dates.
 const SAME_FIX_MS = 2 * SECOND_MS;
@@ -149,6 +149,7 @@ export function createTracks() {
 
   return {
     all: () => all,
+    has: (hex) => byHex.has(hex),
     dropExpired,
 
     /** Null for an echo too. */
