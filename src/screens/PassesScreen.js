@@ -62,11 +62,11 @@ export function PassesScreen({ navigation }) {
     <Page hasBack isBare>
       <SteadyList
         testID="passes"
-        items={passes.map((pass) => ({ key: pass.id, kind: "pass", pass }))}
+        items={passes.map((pass) => ({ key: pass.id, kind: "row", pass }))}
         order={order}
         ListHeaderComponent={heading}
         ListFooterComponent={passes.length > 0 ? credit : null}
-        renderItem={({ item: { pass } }) => (
+        renderItem={({ pass }) => (
           <PassRow
             testID={`passed-${pass.hex}`}
             pass={pass}

@@ -1,6 +1,7 @@
 // Scenes for the map's tests, built from aircraft placed around an observer.
 import { buildChart } from "../../src/components/map/chartScene.js";
-import { buildTraffic } from "../../src/components/map/trafficScene.js";
+import { letterTraffic } from "../../src/components/map/trafficLabels.js";
+import { placeTraffic } from "../../src/components/map/trafficScene.js";
 import { pointAt, RADIANS } from "../../src/sky/geometry.js";
 import { fitCamera } from "../../src/components/map/mapCamera.js";
 
@@ -43,7 +44,7 @@ export const chartOf = ({ radiusKm = 25, camera = fitCamera(radiusKm, SIZE), ...
 
 export function trafficOf(aircraft, { chart = chartOf(), previous, sky, ...shown } = {}) {
   const shownSky = { aircraft, sky: { arrivals: [], ...sky }, units: "metric", ...shown };
-  return buildTraffic(chart, shownSky, previous);
+  return letterTraffic(chart, placeTraffic(chart, shownSky), shownSky, previous);
 }
 
 export const wordsOf = (labels) => labels.flatMap(({ lines }) => lines.map(({ text }) => text));

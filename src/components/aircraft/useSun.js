@@ -7,9 +7,11 @@ import { sunAt } from "../../sky/light.js";
 const minuteOf = ({ time }) => Math.floor(time / MINUTE_MS);
 const observerOf = ({ observer }) => observer;
 
+const useSunIn = (minute, observer) =>
+  useMemo(() => observer && sunAt(minute * MINUTE_MS, observer), [minute, observer]);
+
 /** `{ bearingDeg, elevationDeg }`, the same object for a minute. Null without a location. */
-export function useSun() {
-  const minute = useSky(minuteOf);
-  const observer = useSky(observerOf);
-  return useMemo(() => observer && sunAt(minute * MINUTE_MS, observer), [minute, observer]);
-}
+export const useSun = () => useSunIn(useSky(minuteOf), useSky(observerOf));
+
+/** The same, for a view that draws a snapshot in its own time. */
+export const useSunOf = (sky) => useSunIn(minuteOf(sky), observerOf(sky));

@@ -3,9 +3,11 @@ import { memo, useMemo, useRef } from "react";
 import { StyleSheet, View } from "react-native";
 import { GestureDetector } from "react-native-gesture-handler";
 import Animated, { useAnimatedStyle, useReducedMotion } from "react-native-reanimated";
+import { useInTurn } from "../../hooks/useInTurn.js";
 import { PrintedChart, Traffic } from "./ChartLayers.js";
 import { Labels } from "./Drawing.js";
-import { GlidingMarks, glidingMarksOf } from "./GlidingMarks.js";
+import { glidingMarksOf } from "./glides.js";
+import { GlidingMarks } from "./GlidingMarks.js";
 import { useChartGestures } from "./useChartGestures.js";
 
 // The scale between the two layers. It is midway through the zoom, since Android drops a transform
@@ -13,14 +15,34 @@ import { useChartGestures } from "./useChartGestures.js";
 const SHEET_PT_PER_KM = 16;
 const NONE_GLIDING = new Map();
 
+// Reanimated loads as it is first used, and React can pause before this part of it.
+const MovingLayer = (props) => <Animated.View {...props} />;
+
 // It lies over the drawing, since a detector around it would renew its handlers every second.
 const TouchSurface = memo(function TouchSurface({ gesture }) {
+  const isReady = useInTurn(true, { first: false });
   return (
-    <GestureDetector gesture={gesture}>
-      <View collapsable={false} style={styles.fill} />
-    </GestureDetector>
+    isReady && (
+      <GestureDetector gesture={gesture}>
+        <View collapsable={false} style={styles.fill} />
+      </GestureDetector>
+    )
   );
 });
+
+function LiveCamera({ live, children }) {
+  const throughLiveCamera = useAnimatedStyle(() => {
+    const { x, y, kmPerPt } = live.get();
+    return {
+      transform: [
+        { scale: 1 / (kmPerPt * SHEET_PT_PER_KM) },
+        { translateX: -x * SHEET_PT_PER_KM },
+        { translateY: -y * SHEET_PT_PER_KM },
+      ],
+    };
+  });
+  return <MovingLayer style={[styles.layer, throughLiveCamera]}>{children}</MovingLayer>;
+}
 
 /**
  * The outer layer applies the live camera, and the inner one undoes the camera of the drawing.
@@ -37,16 +59,6 @@ export const ChartMap = memo(function ChartMap({
 }) {
   const surface = useRef(null);
   const { gesture, live } = useChartGestures({ mapCamera, surface, isShown, onTap });
-  const throughLiveCamera = useAnimatedStyle(() => {
-    const { x, y, kmPerPt } = live.get();
-    return {
-      transform: [
-        { scale: 1 / (kmPerPt * SHEET_PT_PER_KM) },
-        { translateX: -x * SHEET_PT_PER_KM },
-        { translateY: -y * SHEET_PT_PER_KM },
-      ],
-    };
-  });
   const { view } = chart;
   const mayGlide = !useReducedMotion() && isDetailed;
   const gliding = useMemo(
@@ -67,7 +79,7 @@ export const ChartMap = memo(function ChartMap({
 
   return (
     <View ref={surface} style={styles.fill}>
-      <Animated.View style={[styles.layer, throughLiveCamera]}>
+      <LiveCamera live={live}>
         <View style={[styles.layer, ontoSheet]}>
           <PrintedChart chart={chart} land={land} />
           <Traffic chart={chart} traffic={traffic} gliding={gliding} />
@@ -75,11 +87,11 @@ export const ChartMap = memo(function ChartMap({
         </View>
         <GlidingMarks
           gliding={gliding}
-          labels={traffic.labels}
+          traffic={traffic}
           view={view}
           sheetPtPerKm={SHEET_PT_PER_KM}
         />
-      </Animated.View>
+      </LiveCamera>
       <TouchSurface gesture={gesture} />
     </View>
   );

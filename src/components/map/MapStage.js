@@ -2,7 +2,6 @@
 import {
   memo,
   useCallback,
-  useDeferredValue,
   useEffect,
   useEffectEvent,
   useLayoutEffect,
@@ -11,6 +10,7 @@ import {
   useState,
 } from "react";
 import { googleMaps } from "../../device/googleMaps";
+import { useInTurn } from "../../hooks/useInTurn.js";
 import { useTextScale } from "../../hooks/usePalette.js";
 import { useSettings } from "../../hooks/useRuntime.js";
 import { ChartMap } from "./ChartMap.js";
@@ -20,7 +20,8 @@ import { GoogleMap } from "./GoogleMap.js";
 import { isOnScreen, openingCamera, revealingCamera, toOffset, toScreen } from "./mapCamera.js";
 import { controlsBox, creditBox, LandCredit, MapControls } from "./MapControls.js";
 import { SpokenMarkers } from "./SpokenMarkers.js";
-import { buildTraffic, pickAt } from "./trafficScene.js";
+import { letterTraffic } from "./trafficLabels.js";
+import { pickAt, placeTraffic } from "./trafficScene.js";
 import { useMapCamera } from "./useMapCamera.js";
 import { useSurroundings } from "./useSurroundings.js";
 
@@ -29,12 +30,12 @@ const MOST_TEXT_SCALE = 1.3;
 // Google's map ends short of the poles, and stretches badly before that.
 const GOOGLE_REACH_DEG = 80;
 
-function useTraffic(chart, shownSky) {
-  const [build] = useState(() => {
+function useLettered(chart, placed, shownSky) {
+  const [letter] = useState(() => {
     let previous = null;
-    return (...inputs) => (previous = buildTraffic(...inputs, previous));
+    return (...inputs) => (previous = letterTraffic(...inputs, previous));
   });
-  return useMemo(() => build(chart, shownSky), [build, chart, shownSky]);
+  return useMemo(() => letter(chart, placed, shownSky), [letter, chart, placed, shownSky]);
 }
 
 /** The handlers never change, so that the gestures need not be rebuilt each second. */
@@ -76,10 +77,9 @@ function useRevealing({ selected, origin, mapCamera, isShown }) {
   }, [hex, isShown]);
 }
 
-/** It is a component of its own so that React can pause between the chart and the traffic. */
-function Scene({ chart, land, shownSky, mapCamera, isGoogle, isShown, onSelect }) {
+function LetteredScene({ chart, placed, land, shownSky, mapCamera, isGoogle, isShown, onSelect }) {
   useRevealing({ selected: shownSky.selected, origin: chart.origin, mapCamera, isShown });
-  const traffic = useTraffic(chart, shownSky);
+  const traffic = useLettered(chart, placed, shownSky);
   const drawn = useMemo(
     () => ({ view: chart.view, traffic, shownSky }),
     [chart, traffic, shownSky],
@@ -87,8 +87,8 @@ function Scene({ chart, land, shownSky, mapCamera, isGoogle, isShown, onSelect }
   // Words, gliding views and spoken markers follow the first frame, which is far quicker without.
   const [wasShown, setWasShown] = useState(isShown);
   if (isShown && !wasShown) setWasShown(true);
-  const isDetailed = useDeferredValue(wasShown, false);
-  const spoken = useDeferredValue(isDetailed ? drawn : null, null);
+  const isDetailed = useInTurn(wasShown, { first: false });
+  const spoken = useInTurn(isDetailed ? drawn : null);
   const { choose, onTap, onPressMarker } = useChoosing({ traffic, mapCamera, onSelect });
   const scene = { chart, traffic, mapCamera, isShown, onTap };
   return (
@@ -103,17 +103,17 @@ function Scene({ chart, land, shownSky, mapCamera, isGoogle, isShown, onSelect }
   );
 }
 
-/** `shownSky` is what buildTraffic takes. `overlay` is the box that the tabs cover. */
-export const MapStage = memo(function MapStage({
-  shownSky,
-  sun,
-  size,
-  overlay,
-  isShown,
-  onSelect,
-}) {
+/** The chart, the traffic and its words each have a component, so that React can pause between them. */
+function Scene(scene) {
+  const { chart, shownSky } = scene;
+  const placed = useMemo(() => placeTraffic(chart, shownSky), [chart, shownSky]);
+  return <LetteredScene {...scene} placed={placed} />;
+}
+
+/** `shownSky` is what placeTraffic takes. `overlay` is the box that the tabs cover. */
+export const MapStage = memo(function MapStage({ shownSky, size, overlay, isShown, onSelect }) {
   const { radiusKm } = useSettings();
-  const { units, sky } = shownSky;
+  const { units, sky, sun } = shownSky;
   const { runwaysInUse } = sky;
   const isGoogle = Boolean(googleMaps) && Math.abs(sky.home.lat) <= GOOGLE_REACH_DEG;
   // Our own chart tells nobody where it looks, so it alone stands on the true position.

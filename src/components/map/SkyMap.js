@@ -1,6 +1,7 @@
 // The Map: the sky from above, the next pass over it, and one aircraft's card beneath.
 import { useCallback, useDeferredValue, useMemo, useState } from "react";
 import { ScrollView, View } from "react-native";
+import { useInTurn } from "../../hooks/useInTurn.js";
 import { useStyles } from "../../hooks/usePalette.js";
 import { useWorld } from "../../hooks/useRuntime.js";
 import { spacing } from "../../theme.js";
@@ -40,7 +41,7 @@ function useCovered() {
   return [useDeferredValue(box), measure];
 }
 
-function useShownSky({ sky, aircraft, units, leadsWithRegistration, selectedHex }) {
+function useShownSky({ sky, sun, aircraft, units, leadsWithRegistration, selectedHex }) {
   const { engine } = useWorld();
   return useMemo(() => {
     const selected = selectedHex && engine.find(selectedHex);
@@ -49,6 +50,7 @@ function useShownSky({ sky, aircraft, units, leadsWithRegistration, selectedHex 
     const featured = selectedHex ? selected : nearest;
     return {
       sky,
+      sun,
       aircraft: aircraftOnMap(aircraft, [nearest, nextPass?.aircraft, selected]),
       selectedHex,
       selected,
@@ -59,7 +61,7 @@ function useShownSky({ sky, aircraft, units, leadsWithRegistration, selectedHex 
       units,
       leadsWithRegistration,
     };
-  }, [sky, aircraft, units, leadsWithRegistration, selectedHex, engine]);
+  }, [sky, sun, aircraft, units, leadsWithRegistration, selectedHex, engine]);
 }
 
 export function SkyMap(props) {
@@ -68,7 +70,7 @@ export function SkyMap(props) {
   const [size, measure] = useMapSize(props.size);
   const [covered, measureTabs] = useCovered();
   // The drawing gets tasks of its own, instead of lengthening the one of a poll or a press.
-  const shownSky = useDeferredValue(useShownSky(props), null);
+  const shownSky = useInTurn(useShownSky(props), { first: null });
   const isShown = useDeferredValue(props.isShown);
 
   if (!sky.observer) {
@@ -86,7 +88,7 @@ export function SkyMap(props) {
     <View style={styles.fill}>
       <View testID="sky-map" style={styles.map} onLayout={measure}>
         {size && shownSky?.sky.observer && (
-          <MapStage {...{ shownSky, sun, size, isShown, onSelect }} overlay={covered} />
+          <MapStage {...{ shownSky, size, isShown, onSelect }} overlay={covered} />
         )}
         <MapTabs
           nextPass={leadingPass(sky)}

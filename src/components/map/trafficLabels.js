@@ -96,8 +96,12 @@ function clearChartLabels({ view, labels, obstacles, textScale }, markerBoxes) {
   return [...kept, ...lettering.labels];
 }
 
-/** The aircraft's labels, and those of the chart that the traffic leaves readable. */
-export function letterTraffic(chart, { marks, clusters, trail, ahead }, wording, previous) {
+/**
+ * Adds to placed traffic its `labels`, and the `chartLabels` that it leaves readable. A label keeps
+ * the side that it had in the `previous` traffic for as long as that is free.
+ */
+export function letterTraffic(chart, placed, wording, previous) {
+  const { marks, clusters, trail, ahead } = placed;
   const { view, obstacles, textScale } = chart;
   const shapes = marks.filter((mark) => !mark.isDot && isOnScreen(view, mark));
   const discs = clusters.filter(({ isDot }) => !isDot);
@@ -142,5 +146,5 @@ export function letterTraffic(chart, { marks, clusters, trail, ahead }, wording,
   }
 
   const { labels } = lettering;
-  return { labels, chartLabels: chartLabels.filter(isClearOf(boxesOf(labels))) };
+  return { ...placed, labels, chartLabels: chartLabels.filter(isClearOf(boxesOf(labels))) };
 }

@@ -12,7 +12,6 @@ import {
   toScreen,
 } from "./mapCamera.js";
 import { gather } from "./mapClusters.js";
-import { letterTraffic } from "./trafficLabels.js";
 
 // Above the observer: about 3,000 ft, and about 20,000 ft.
 const LOW_BELOW_KM = 1;
@@ -121,9 +120,8 @@ function pointAhead(ahead, inS) {
  * Lays a sky on a chart. `shownSky` is `{ sky, aircraft (nearest first), nearest, nextPass, selectedHex, path, pass,
  * units, leadsWithRegistration }`, where `path` and `pass` are those of the card's aircraft, or null.
  * Marks and clusters have both a point of the view (`x`, `y`) and a `position` on the Earth.
- * A label keeps the side that it had in the `previous` traffic for as long as that is free.
  */
-export function buildTraffic(chart, shownSky, previous = null) {
+export function placeTraffic(chart, shownSky) {
   const { view, origin } = chart;
   const { sky, path, pass } = shownSky;
   const all = shownSky.aircraft.map((aircraft) => markOf(aircraft, chart, shownSky));
@@ -157,13 +155,15 @@ export function buildTraffic(chart, shownSky, previous = null) {
   const project = (position) => ({ position, ...toScreen(view, toOffset(origin, position)) });
   const trail = path?.trail.map(project) ?? [];
   const ahead = sky.isFrozen ? [] : (path?.ahead.map(project) ?? []);
-  const drawn = { marks, clusters, trail, ahead };
   return {
-    ...drawn,
-    ...letterTraffic(chart, drawn, shownSky, previous),
+    marks,
+    clusters,
+    trail,
+    ahead,
     selected: marks.find(({ isSelected }) => isSelected) ?? null,
     closestPoint: pass?.etaS > 0 ? pointAhead(ahead, pass.etaS) : null,
     isFrozen: sky.isFrozen,
+    time: sky.time,
   };
 }
 

@@ -3,7 +3,7 @@ import { useMemo, useState } from "react";
 import { StyleSheet, useWindowDimensions, View } from "react-native";
 import { namesOf } from "../../aircraftNames.js";
 import { PaletteContext, useIsLargeText, useTextScale } from "../../hooks/usePalette.js";
-import { darkPalette, spacing } from "../../theme.js";
+import { darkPalette, spacing, TOUCH_TARGET_PT } from "../../theme.js";
 import { NextPassCard } from "../aircraft/NextPassCard.js";
 import { leadingPass } from "../aircraft/passOrder.js";
 
@@ -24,6 +24,10 @@ const BLANK_ROW = (
     <BlankRow />
   </PaletteContext>
 );
+
+const BLANK_CARD = <View style={{ height: TOUCH_TARGET_PT }} />;
+
+const placeholderOf = (kind) => (kind === "row" || kind === "head" ? BLANK_ROW : BLANK_CARD);
 
 const codeOf = ({ iata, icao }) => iata ?? icao;
 
@@ -140,7 +144,7 @@ export function SkyBoard(props) {
     );
   }
 
-  const renderItem = ({ item }) =>
+  const renderItem = (item) =>
     item.element ? (
       <View style={styles.card}>{item.element}</View>
     ) : (
@@ -152,7 +156,7 @@ export function SkyBoard(props) {
       testID="sky-board"
       overrideProps={FIRST_DRAW}
       stickyKey={isLargeText ? undefined : "head"}
-      placeholder={BLANK_ROW}
+      placeholderOf={placeholderOf}
       items={items}
       order={`${filters} ${airport} ${sort.key} ${sort.isReversed} ${props.messages.length}`}
       renderItem={renderItem}

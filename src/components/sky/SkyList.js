@@ -116,7 +116,7 @@ export function SkyList(props) {
     ...rows,
   ].filter(Boolean);
 
-  function renderItem({ item }) {
+  function renderItem(item) {
     if (item.kind === "heading") {
       return <GroupHeading title={item.title} count={item.count} style={styles.heading} />;
     }

@@ -1,10 +1,11 @@
 // The view in front, on the live sky. The others are made ready behind it, and keep their place.
 import { useIsFocused } from "@react-navigation/native";
-import { memo, useEffect, useState } from "react";
+import { memo, useDeferredValue, useEffect, useState } from "react";
 import { Platform, StyleSheet, View } from "react-native";
+import { useInTurn } from "../../hooks/useInTurn.js";
 import { useSettings } from "../../hooks/useRuntime.js";
 import { useSky } from "../../hooks/useSky.js";
-import { useSun } from "../aircraft/useSun.js";
+import { useSunOf } from "../aircraft/useSun.js";
 import { CrashGuard } from "../kit/CrashGuard.js";
 import { SkyMap } from "../map/SkyMap.js";
 import { SkyBoard } from "./SkyBoard.js";
@@ -14,20 +15,19 @@ import { useSkyMessages } from "./useSkyMessages.js";
 
 const VIEWS = { list: memo(SkyList), map: memo(SkyMap), board: memo(SkyBoard) };
 
-// A view's first drawing takes several frames, so it is done before the user asks, once Sky is up.
-const PREPARE_AFTER_MS = 2000;
+// A view's first drawing takes many turns, so it is done before the user asks, once Sky is up.
+const PREPARE_AFTER_MS = { map: 1500, board: 3000 };
 const NO_MESSAGES = { notice: null, noticeFacts: null, cautions: false, messages: [] };
 
-function useMountedViews(view, mayPrepare) {
-  const [mounted, setMounted] = useState([view]);
-  if (!mounted.includes(view)) setMounted([...mounted, view]);
-  const next = Object.keys(VIEWS).find((name) => !mounted.includes(name));
+function useIsMounted(name, isShown, mayPrepare) {
+  const [isDue, setIsDue] = useState(isShown);
+  if (isShown && !isDue) setIsDue(true);
   useEffect(() => {
-    if (!mayPrepare || !next) return undefined;
-    const timer = setTimeout(() => setMounted([...mounted, next]), PREPARE_AFTER_MS);
+    if (isDue || !mayPrepare) return undefined;
+    const timer = setTimeout(() => setIsDue(true), PREPARE_AFTER_MS[name]);
     return () => clearTimeout(timer);
-  }, [mayPrepare, mounted, next]);
-  return mounted;
+  }, [isDue, mayPrepare, name]);
+  return useInTurn(isDue, { isUrgent: () => isShown });
 }
 
 /** Follows `isShown`, but turns on only once a frame has been painted. */
@@ -44,12 +44,15 @@ function useIsLive(isShown) {
   return isShown && hasPainted;
 }
 
-function ViewLayer({ name, isShown, shared }) {
+function ViewLayer({ name, isShown, mayPrepare, shared }) {
+  const isMounted = useIsMounted(name, isShown, mayPrepare);
   // A hidden view keeps the sky that it last showed, so it costs nothing. It comes to the front as
   // it is, which answers the tap at once, and catches up in the next frame.
   const isLive = useIsLive(isShown);
-  const [last, setLast] = useState({ ...shared, ...NO_MESSAGES });
+  const [last, setLast] = useState(null);
   if (isLive && last !== shared) setLast(shared);
+  else if (isMounted && last === null) setLast({ ...shared, ...NO_MESSAGES });
+  if (last === null) return null;
   const SkyView = VIEWS[name];
   return (
     <View aria-hidden={!isShown} style={[styles.layer, !isShown && styles.hidden]}>
@@ -61,12 +64,12 @@ function ViewLayer({ name, isShown, shared }) {
 }
 
 const Layers = memo(function Layers({ sky, view, filters, onClearFilters, ...selection }) {
-  const sun = useSun();
+  const sun = useSunOf(sky);
   const { units, leadsWithRegistration } = useSettings();
   const aircraft = filterAircraft(sky.aircraft, filters);
   const messages = useSkyMessages({ sky, shownCount: aircraft.length, onClearFilters });
   const [size, setSize] = useState(null);
-  const mounted = useMountedViews(view, useIsFocused() && aircraft.length > 0);
+  const mayPrepare = useIsFocused() && aircraft.length > 0;
 
   function measure({ nativeEvent: { layout } }) {
     // In a browser a covered screen has no size, and the views should keep theirs.
@@ -88,23 +91,22 @@ const Layers = memo(function Layers({ sky, view, filters, onClearFilters, ...sel
   };
   return (
     <View style={styles.fill} onLayout={measure}>
-      {mounted.map((name) => (
-        <ViewLayer key={name} name={name} isShown={name === view} shared={shared} />
+      {Object.keys(VIEWS).map((name) => (
+        <ViewLayer
+          key={name}
+          name={name}
+          isShown={name === view}
+          mayPrepare={mayPrepare}
+          shared={shared}
+        />
       ))}
     </View>
   );
 });
 
-/**
- * The sky is drawn in a task of its own, after the one that moves it on. It cannot be a deferred
- * value: FlashList takes in its data while rendering, and fails if that render is set aside.
- */
+/** The sky is drawn in slices, after the task that moves it on. */
 export function SkyViews(props) {
-  const latest = useSky();
-  const [sky, setSky] = useState(latest);
-  // eslint-disable-next-line react-hooks/set-state-in-effect -- The second render is the purpose.
-  useEffect(() => setSky(latest), [latest]);
-  return <Layers {...props} sky={sky} />;
+  return <Layers {...props} sky={useDeferredValue(useSky())} />;
 }
 
 const styles = StyleSheet.create({

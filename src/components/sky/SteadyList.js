@@ -1,6 +1,7 @@
 // A live list that holds its order under a finger. The figures in its rows keep moving.
-import { useDeferredValue, useEffect, useMemo, useState } from "react";
+import { createContext, use, useEffect, useMemo, useState } from "react";
 import { StyleSheet, View } from "react-native";
+import { useInTurn } from "../../hooks/useInTurn.js";
 import { spacing } from "../../theme.js";
 import { KeptPlace } from "../kit/KeptPlace";
 import { RecyclingList } from "../kit/RecyclingList.js";
@@ -8,7 +9,11 @@ import { RecyclingList } from "../kit/RecyclingList.js";
 // Long enough for a finger that lifts from a scroll to come down on a row.
 const SETTLE_MS = 1200;
 const DRAW_DISTANCE_PT = 60;
-const STEADY_KINDS = ["row", "nearest", "coming"];
+const STEADY_KINDS = ["row", "nearest", "coming", "next"];
+const CARD_WEIGHT = 3;
+const NO_ITEMS = [];
+
+const CellsContext = createContext(null);
 
 // Rows are meant to change places, so the list must not scroll to follow one.
 const STAY_PUT = { disabled: true };
@@ -67,57 +72,93 @@ function useSteadyItems(items, isHeld, order) {
   }, [items, held, order]);
 }
 
-/**
- * Draws a cell in slices that a touch can interrupt. It starts as `placeholder`, if there is one.
- * It is drawn at once in a new `order`, and when given another item that may not wait.
- */
-function DeferredCell(cell) {
-  const { itemKey, order, mayWait, placeholder, children } = cell;
-  const earlier = useDeferredValue(cell, placeholder && { ...cell, children: placeholder });
-  const isLate = earlier.order !== order || (earlier.itemKey !== itemKey && !mayWait);
-  return isLate ? children : earlier.children;
+/** FlashList takes in its data while rendering, and fails if that render is set aside for another. */
+function useCommitted(value) {
+  const [committed, setCommitted] = useState(value);
+  // eslint-disable-next-line react-hooks/set-state-in-effect -- The second render is the purpose.
+  useEffect(() => setCommitted(value), [value]);
+  return committed;
 }
 
-/** Each item has a `key` and a `kind`. A change of `order` is the user's own, and shows at once. */
-export function SteadyList({ items, order = "", stickyKey, placeholder, renderItem, ...list }) {
+/**
+ * What FlashList is given: each item's `key` and `kind`, in an array that changes only with their
+ * order. The figures reach the cells by context, so that the list need not be drawn again for them.
+ */
+function useOutline(items) {
+  const [outline, setOutline] = useState(NO_ITEMS);
+  const isSame =
+    outline.length === items.length && items.every(({ key }, at) => key === outline[at].key);
+  if (isSame) return outline;
+  const known = new Map(outline.map((entry) => [entry.key, entry]));
+  const next = items.map(({ key, kind }) => known.get(key) ?? { key, kind });
+  setOutline(next);
+  return next;
+}
+
+/**
+ * A cell that is given another item is measured at once. One whose height seldom changes with its
+ * item may still wait its turn, unless the user is scrolling to it.
+ */
+function Cell({ entry: { key, kind } }) {
+  const { itemsByKey, renderItem, order, isHeld, placeholderOf } = use(CellsContext);
+  const item = itemsByKey.get(key);
+  const latest = useMemo(() => ({ item, order, renderItem }), [item, order, renderItem]);
+  const mayWait = STEADY_KINDS.includes(kind) && !isHeld;
+  const placeholder = isHeld ? undefined : placeholderOf?.(kind);
+  const drawn = useInTurn(latest, {
+    first: placeholder ? { item, order, renderItem: () => placeholder } : latest,
+    weight: kind === "row" ? 1 : CARD_WEIGHT,
+    isUrgent: (former) => former.order !== order || (former.item.key !== key && !mayWait),
+  });
+  return useMemo(() => drawn.renderItem(drawn.item), [drawn]);
+}
+
+const renderCell = ({ item }) => <Cell entry={item} />;
+
+/**
+ * Each item has a `key` and a `kind`. A change of `order` is the user's own, and shows at once.
+ * `placeholderOf(kind)` may give what a new cell shows until its turn.
+ */
+export function SteadyList({ items, order = "", stickyKey, placeholderOf, renderItem, ...list }) {
   const [isHeld, setIsHeld] = useState(false);
   const [touches] = useState(() => watchTouches(setIsHeld));
   useEffect(() => touches.cancel, [touches]);
   const shown = useSteadyItems(items, isHeld, order);
-  const stickyIndex = shown.findIndex(({ key }) => key === stickyKey);
+  const drawing = useMemo(
+    () => ({
+      items: shown,
+      itemsByKey: new Map(shown.map((item) => [item.key, item])),
+      order,
+      renderItem,
+    }),
+    [shown, order, renderItem],
+  );
+  const listed = useCommitted(drawing);
+  const cells = useMemo(
+    () => ({ ...listed, isHeld, placeholderOf }),
+    [listed, isHeld, placeholderOf],
+  );
+  const outline = useOutline(listed.items);
+  const stickyIndex = outline.findIndex(({ key }) => key === stickyKey);
   const stickyIndices = useMemo(() => (stickyIndex < 0 ? undefined : [stickyIndex]), [stickyIndex]);
-
-  // A cell that is given another item is measured at once. One whose height seldom changes with its
-  // item may still wait its turn, unless the user is scrolling to it.
-  function renderCell({ item }) {
-    const mayWait = STEADY_KINDS.includes(item.kind) && !isHeld;
-    return (
-      <DeferredCell
-        itemKey={item.key}
-        order={order}
-        mayWait={mayWait}
-        placeholder={mayWait ? placeholder : undefined}
-      >
-        {renderItem({ item })}
-      </DeferredCell>
-    );
-  }
 
   return (
     <View style={styles.fill} {...touches.handlers}>
       <KeptPlace>
-        <RecyclingList
-          data={shown}
-          stickyHeaderIndices={stickyIndices}
-          renderItem={renderCell}
-          keyExtractor={keyOf}
-          getItemType={kindOf}
-          drawDistance={DRAW_DISTANCE_PT}
-          maintainVisibleContentPosition={STAY_PUT}
-          onScroll={touches.onScroll}
-          contentContainerStyle={styles.content}
-          {...list}
-        />
+        <CellsContext value={cells}>
+          <RecyclingList
+            data={outline}
+            stickyHeaderIndices={stickyIndices}
+            renderItem={renderCell}
+            keyExtractor={keyOf}
+            getItemType={kindOf}
+            drawDistance={DRAW_DISTANCE_PT}
+            maintainVisibleContentPosition={STAY_PUT}
+            onScroll={touches.onScroll}
+            contentContainerStyle={styles.content}
+            {...list}
+          />
+        </CellsContext>
       </KeptPlace>
     </View>
   );
