@@ -67,6 +67,7 @@ test("a moving aircraft slides towards where it will be, unless motion is reduce
   page,
   standIn,
 }) => {
+  const SHEET_PT_IN_15_S = 37;
   const records = flying(page, { ...NEAR, gs: 300, track: 90 });
   const map = await openMap({ app, page, standIn }, records, { settings: { radiusKm: 8 } });
   const gliding = map.gliding(NEAR.hex);
@@ -76,6 +77,15 @@ test("a moving aircraft slides towards where it will be, unless motion is reduce
   const before = await eastwardOf();
   await app.advance(6);
   await expect.poll(eastwardOf).toBeGreaterThan(before);
+
+  // After a while in another view it is where it now is, and does not slide there from where it was.
+  await page.getByRole("radio", { name: "List" }).click();
+  const left = await eastwardOf();
+  await app.advance(20);
+  await map.show();
+  await expect.poll(eastwardOf).toBeGreaterThan(left + SHEET_PT_IN_15_S);
+  const drawnAt = await gliding.evaluate((one) => new DOMMatrix(getComputedStyle(one).transform).e);
+  expect(drawnAt).toBeGreaterThan(left + SHEET_PT_IN_15_S / 2);
 
   await page.emulateMedia({ reducedMotion: "reduce" });
   await page.reload();

@@ -41,6 +41,28 @@ test("a burst of twelve nudges loses none", async ({ app, page, standIn }) => {
   await expect(banner(page)).toHaveCount(0);
 });
 
+test("a banner floats above the Map's card, and comes down again for the List", async ({
+  app,
+  page,
+  standIn,
+}) => {
+  standIn.answer([heavy(1, { squawk: "7700" })]);
+  await startSession({ app, page });
+  await expect(banner(page)).toBeVisible();
+  await stopClock(page);
+  const footOf = async () => {
+    const { y, height } = await banner(page).boundingBox();
+    return y + height;
+  };
+  const footOnList = await footOf();
+  await page.getByRole("radio", { name: "Map" }).click();
+  await page.clock.runFor(100);
+  const card = await page.getByTestId("map-card").boundingBox();
+  await expect.poll(footOf).toBeLessThan(card.y);
+  await page.getByRole("radio", { name: "List" }).click();
+  await expect.poll(footOf).toBe(footOnList);
+});
+
 test("a banner follows its aircraft, drops a reason that is switched off, and ends with the session", async ({
   app,
   page,

@@ -174,11 +174,13 @@ test("at the fence the landing order leads, and the Board lists the arrivals", a
   await expect(page.getByTestId("board-400001")).toContainText(/BAW1A35K.*27L/);
 });
 
-test("in a session, the first screen holds the nearest, what is coming and three rows", async ({
+test("in a session, a notched phone's first screen holds the nearest, what is coming and three rows", async ({
   app,
   page,
   standIn,
 }) => {
+  const devtools = await page.context().newCDPSession(page);
+  await devtools.send("Emulation.setSafeAreaInsetsOverride", { insets: { top: 47, bottom: 34 } });
   standIn.answer(heathrowArrivals(page));
   await app.open({ observer: MYRTLE_AVENUE });
   await button(page, "Start session").click();

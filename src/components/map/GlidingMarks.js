@@ -4,12 +4,13 @@ import { memo, useState } from "react";
 import { Platform, StyleSheet, View } from "react-native";
 import Animated from "react-native-reanimated";
 import Svg from "react-native-svg";
-import { SECOND_MS } from "../../config.js";
+import { SECOND_MS, SKY_REFRESH_MS } from "../../config.js";
 import { usePalette } from "../../hooks/usePalette.js";
 import { Label, Paths } from "./Drawing.js";
 import { nextGlide } from "./glides.js";
 import { loneMarkLayers, SELECTION_RADIUS_PT, TURN_STEP_DEG } from "./markerShapes.js";
 
+const LONGEST_STEP_MS = 3 * SKY_REFRESH_MS;
 const PICTURE_PT = 2 * SELECTION_RADIUS_PT + 4;
 const PICTURE_BOX = `${-PICTURE_PT / 2} ${-PICTURE_PT / 2} ${PICTURE_PT} ${PICTURE_PT}`;
 
@@ -54,11 +55,21 @@ function GlidingMark({ mark, label, atS, sheetPtPerKm, kmPerPt }) {
   );
 }
 
+/** When the present run of snapshots began. After a break, markers start afresh where they are. */
+function useRunStart(time) {
+  const [run, setRun] = useState({ time, start: time });
+  if (run.time !== time) {
+    setRun({ time, start: Math.abs(time - run.time) > LONGEST_STEP_MS ? time : run.start });
+  }
+  return run.start;
+}
+
 export function GlidingMarks({ gliding, traffic, view, sheetPtPerKm }) {
+  const runStart = useRunStart(traffic.time);
   // A view that changed its turn among the others would lose its glide.
   const marks = [...gliding.values()].sort((one, other) => (one.key < other.key ? -1 : 1));
   return (
-    <View aria-hidden style={styles.origin}>
+    <View key={runStart} aria-hidden style={styles.origin}>
       {marks.map((mark) => (
         <GlidingMark
           key={mark.key}

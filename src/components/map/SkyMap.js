@@ -6,6 +6,7 @@ import { useStyles } from "../../hooks/usePalette.js";
 import { useWorld } from "../../hooks/useRuntime.js";
 import { spacing } from "../../theme.js";
 import { leadingPass } from "../aircraft/passOrder.js";
+import { useKeptClear } from "../kit/useKeptClear.js";
 import { CARD_HEIGHT_PT, MapCard, MapNotice, SelectedCard } from "./MapCard.js";
 import { MapStage } from "./MapStage.js";
 import { MapTabs } from "./MapTabs.js";
@@ -72,6 +73,7 @@ export function SkyMap(props) {
   // The drawing gets tasks of its own, instead of lengthening the one of a poll or a press.
   const shownSky = useInTurn(useShownSky(props), { first: null });
   const isShown = useDeferredValue(props.isShown);
+  const measureDock = useKeptClear(props.isShown);
 
   if (!sky.observer) {
     return <ScrollView contentContainerStyle={styles.notice}>{props.notice}</ScrollView>;
@@ -99,7 +101,7 @@ export function SkyMap(props) {
           onLayout={measureTabs}
         />
       </View>
-      <ScrollView style={styles.dock} alwaysBounceVertical={false}>
+      <ScrollView style={styles.dock} alwaysBounceVertical={false} onLayout={measureDock}>
         {selectedHex ? (
           <SelectedCard
             {...card}

@@ -1,5 +1,5 @@
-// Nudges, and the outcome of the last action. They float above the tab bar or a pinned footer,
-// where they do not cover Back.
+// Nudges, and the outcome of the last action. They float above the tab bar, a pinned footer
+// or the Map's card, where they do not cover Back.
 import { useCallback, useSyncExternalStore } from "react";
 import { StyleSheet, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
@@ -7,7 +7,7 @@ import { toastStore } from "../../hooks/prompts.js";
 import { useStore } from "../../hooks/useStore.js";
 import { spacing } from "../../theme.js";
 import { FloatingMessage } from "../kit/FloatingMessage.js";
-import { frontFooter } from "../kit/Footer.js";
+import { frontFooter } from "../kit/useKeptClear.js";
 import { NudgeBanner } from "../nudges/NudgeBanner.js";
 
 const TAB_BAR_PT = 70;
@@ -36,7 +36,8 @@ export function MessageStack({ navigation, onOpenAircraft }) {
     useCallback((notify) => navigation.addListener("state", notify), [navigation]),
     () => navigation.isReady() && navigation.getCurrentRoute()?.name === "Sky",
   );
-  const coveredPt = Math.max(TAB_BAR_PT, useStore(frontFooter)?.heightPt ?? 0);
+  const { heightPt = 0, isAboveTabs } = useStore(frontFooter) ?? {};
+  const coveredPt = isAboveTabs ? TAB_BAR_PT + heightPt : Math.max(TAB_BAR_PT, heightPt);
   const { top, bottom } = useSafeAreaInsets();
   return (
     <>

@@ -13,6 +13,7 @@ import { wasJustSpotted } from "../../justSpotted.js";
 import { agoWords, passedSentence } from "../../passWords.js";
 import { estimated, needOf } from "../aircraft/aircraftWords.js";
 import { COMING_RAIL_PT } from "../aircraft/ComingRow.js";
+import { NeedMark } from "../aircraft/NeedMark.js";
 import { QuickSpotButton } from "../aircraft/SpotActions.js";
 import { RowEnd, RowNames, RowWords, TwoLineRow } from "../aircraft/TwoLineRow.js";
 import { AppText } from "../kit/AppText.js";
@@ -59,7 +60,7 @@ export const PassRow = memo(function PassRow(props) {
       }
       first={
         <>
-          <RowNames name={name} rest={otherName} need={need} />
+          <RowNames name={name} rest={otherName} need={isBrief ? need : null} />
           {!isBrief && (
             <RowEnd variant="small" tone="secondaryText">
               {ago}
@@ -69,6 +70,8 @@ export const PassRow = memo(function PassRow(props) {
       }
       second={
         <>
+          {/* Beside the time, the mark would cut the registration short. */}
+          {!isBrief && <NeedMark need={need} />}
           <RowWords>
             {isBrief
               ? joinFacts(

@@ -24,8 +24,10 @@ import { RunwayOffer } from "./RunwayOffer.js";
 import { filterFor } from "./skyFilters.js";
 import { cardItem, SteadyList } from "./SteadyList.js";
 
-// A message above the cards takes the room of one line, so that three rows stay on the first screen.
+// A message above the cards takes the room of one line, and so does a notch or a shorter screen.
+// That keeps three rows on the first screen.
 const COMING_LINES = 3;
+const ROOMY_FROM_PT = 660;
 // The card is one cell of the list, drawn whole. The Board has every pass.
 const MOST_COMING_LINES = 12;
 // A browser's stand-in for the lock screen waits for a break between groups, after these.
@@ -71,7 +73,8 @@ export function SkyList(props) {
 
   function comingItem() {
     const isKept = filterFor(filters);
-    const firstCount = COMING_LINES - Number(Boolean(cautions || offersRunway));
+    const isShort = props.size?.height < ROOMY_FROM_PT;
+    const firstCount = COMING_LINES - Number(Boolean(cautions || offersRunway)) - Number(isShort);
     const count = isComingOpen ? MOST_COMING_LINES : firstCount;
     const { lines, total } = comingLines(sky, { count, isKept, leadHex: lead?.hex });
     const lastPass = lastNotablePass(
