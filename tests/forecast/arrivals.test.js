@@ -125,12 +125,34 @@ test("the runways in use follow the traffic, and lapse without it", () => {
 
 test("an aircraft that is lost on short final has landed, and leads others to the runway", () => {
   const scene = createScene({ watcher: { eastKm: 0, northKm: 1 } });
-  scene.fly(roundTheCircuit().slice(0, -60));
+  for (const inS of [0, 60]) scene.fly(roundTheCircuit().slice(0, -60), { inS });
   scene.run(600);
   expect(usesOf(scene)).toEqual(["27L landing"]);
   const flight = scene.fly(roundTheCircuit());
   scene.run(100);
   expect(flight.forecast().closestKm).toBeCloseTo(1, 1);
+});
+
+test("a runway learns how fast its arrivals fly, as in a headwind", () => {
+  const intoWind = flown(
+    { headingDeg: 270, speedKt: 165, heightFt: 4400 },
+    [
+      { seconds: 150, toKt: 120, toFt: 2500 },
+      { seconds: 260, toKt: 105, toFt: 0 },
+    ],
+    25.6,
+    0,
+  );
+  // It comes in from the side, so it can follow none of them.
+  const etaAfter = (landing) => {
+    const scene = createScene();
+    for (const inS of [0, 100, 200, 300]) scene.fly(landing, { inS });
+    scene.run(800);
+    const flight = scene.fly(roundTheCircuit().slice(165));
+    scene.run(10);
+    return flight.arrival().etaS;
+  };
+  expect(etaAfter(intoWind)).toBeGreaterThan(etaAfter(straightIn()) + 30);
 });
 
 test("a first landing is timed and given its runway anywhere, through noise and wrong pressure", () => {

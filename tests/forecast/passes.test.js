@@ -1,6 +1,6 @@
 // When and how close an aircraft is forecast to pass, and how sure that is said to be.
 import { assert, constantFrom, integer, property, record } from "fast-check";
-import { groundDistanceKm } from "../../src/sky/geometry.js";
+import { groundDistanceKm, initialBearingDeg, wrapSigned } from "../../src/sky/geometry.js";
 import {
   createScene,
   flown,
@@ -58,6 +58,34 @@ describe("with nothing learned", () => {
     expect(scene.secondsUntil(flight.truth().closestAt)).toBeGreaterThan(180);
     expect(missOf(flight).seconds).toBeLessThan(15);
     expect(missOf(flight).km).toBeLessThan(RIGHT_RUNWAY_KM);
+  });
+
+  test.each([
+    ["base leg", 165],
+    ["turn onto it", 145],
+  ])("an airliner on its %s is brought round to the final in a curve", (_name, second) => {
+    const scene = createScene();
+    scene.fly(straightIn());
+    scene.run(400);
+    const flight = scene.fly(roundTheCircuit().slice(second - 5));
+    scene.run(10);
+    expect(scene.secondsUntil(flight.truth().closestAt)).toBeGreaterThan(180);
+    expect(missOf(flight).seconds).toBeLessThan(20);
+    expect(missOf(flight).km).toBeLessThan(RIGHT_RUNWAY_KM);
+    const path = flight.pathAhead();
+    const bearings = path.slice(1).map((point, index) => initialBearingDeg(path[index], point));
+    const turns = bearings
+      .slice(1)
+      .map((deg, index) => Math.abs(wrapSigned(deg - bearings[index])));
+    expect(Math.max(...turns)).toBeLessThan(45);
+  });
+
+  test("an airliner that is coming down is expected to slow", () => {
+    const scene = createScene({ watcher: { eastKm: 0, northKm: 40 }, hasAirport: false });
+    const start = { headingDeg: 0, speedKt: 290, heightFt: 13_000 };
+    const flight = scene.fly(flown(start, [{ seconds: 400, toKt: 210, toFt: 5000 }], 1, 0));
+    scene.run(20);
+    expect(missOf(flight).seconds).toBeLessThan(15);
   });
 
   test("a landing comes closest on the runway to a watcher beyond its far end", () => {
@@ -165,6 +193,37 @@ describe("after other aircraft", () => {
     expect(missOf(flight).seconds).toBeLessThan(5);
   });
 
+  test("one leader does not say when a downwind leg will end, but two that agree do", () => {
+    const forecastAfter = (count) => {
+      const scene = createScene();
+      for (let index = 0; index < count; index++) scene.fly(roundTheCircuit(), { inS: 90 * index });
+      scene.run(700);
+      return follower(scene, roundTheCircuit(), 330).forecast();
+    };
+    expect(forecastAfter(1)).toBeNull();
+    expect(forecastAfter(2).closestKm).toBeLessThan(1);
+  });
+
+  test("a departure that lifts off earlier than its leaders follows them at once", () => {
+    const departure = (eastKm) =>
+      flown(
+        { headingDeg: 270, speedKt: 160, heightFt: 20 },
+        [
+          { seconds: 30, toFt: 1200 },
+          { seconds: 40, turnDeg: 90, toFt: 2800 },
+          { seconds: 400, toFt: 9000 },
+        ],
+        eastKm,
+        0,
+      );
+    const scene = afterLeaders([departure(-2), departure(-2)], {
+      watcher: { eastKm: -6.5, northKm: 8 },
+    });
+    const flight = scene.fly(departure(-1.4));
+    scene.run(5);
+    expect(missOf(flight).km).toBeLessThan(0.5);
+  });
+
   test("traffic at another height is not followed", () => {
     const scene = afterLeaders([bend(), bend()]);
     const flight = follower(scene, bend(90, { ...JET, heightFt: 12_000 }), 180);
@@ -173,9 +232,9 @@ describe("after other aircraft", () => {
 
   test("a leader that is still on its way lends its own forecast", () => {
     const scene = createScene();
-    scene.fly(roundTheCircuit());
-    const flight = scene.fly(roundTheCircuit(), { inS: 150 });
-    scene.run(260);
+    for (const inS of [0, 30]) scene.fly(roundTheCircuit(), { inS });
+    const flight = scene.fly(roundTheCircuit(), { inS: 180 });
+    scene.run(290);
     expect(scene.secondsUntil(flight.truth().closestAt)).toBeGreaterThan(240);
     expect(missOf(flight).seconds).toBeLessThan(20);
     expect(flight.pathAhead().at(-1).at).toBeGreaterThan(flight.forecast().closestAt);
@@ -184,7 +243,7 @@ describe("after other aircraft", () => {
   test("paths to a runway are dropped once the airport has turned round", () => {
     const forecastAfter = (lastLanding) => {
       const scene = createScene();
-      scene.fly(roundTheCircuit());
+      for (const inS of [0, 60]) scene.fly(roundTheCircuit(), { inS });
       scene.fly(lastLanding, { inS: 500 });
       scene.run(900);
       return follower(scene, roundTheCircuit(), 280).forecast();

@@ -13,13 +13,15 @@ const CELL_KM = 3;
 const CELLS_ACROSS = 256;
 const SECTORS = 6;
 const MOST_PER_CELL = 12;
-const MOST_FOUND = 16;
+const MOST_FOUND = 10;
 const SIDESTEPS_KM = [0, -2, 2];
 // An aircraft in a circuit follows its own last lap, but not the moments just behind it.
 const SHORTEST_LAP_S = 90;
 
+const LEADS_BEFORE_START_S = 25;
+
 // How much two flights on the same procedure differ. The distance across is in seconds of flight.
-const USUAL_ASIDE_S = 11;
+const USUAL_ASIDE_S = 14;
 const USUAL_ANGLE = 0.25;
 const USUAL_HEIGHT_KM = 0.3;
 const USUAL_PACE = 0.15;
@@ -49,7 +51,11 @@ function compare(flight, path, start) {
       after = before;
       before = leadOver(flight, points, (index -= STRIDE));
     }
-    if (before < 0) return null;
+    if (before < 0) {
+      // Aircraft lift off at different points, so a path also leads those just short of its start.
+      if (-before > LEADS_BEFORE_START_S * flight.speed * flight.speed) return null;
+      after = leadOver(flight, points, STRIDE);
+    }
   } else {
     for (; index + STRIDE < points.length; index += STRIDE, before = after) {
       after = leadOver(flight, points, index + STRIDE);

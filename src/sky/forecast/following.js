@@ -20,7 +20,7 @@ import { DISTANT_KM, lastAtS, passOn, pointOn } from "./path.js";
 
 // Both are flying the same procedure, so each difference between them dies away.
 const PACE_LASTS_S = 180;
-const OFFSET_LASTS_S = 90;
+const OFFSET_LASTS_S = 140;
 const SWERVE_LASTS_S = 30;
 const ENOUGH_KNOWN_S = 400;
 const MOST_LINKS = 3;

@@ -1,4 +1,5 @@
 // Notices what a flight does at a runway: it lands, goes around or takes off.
+import { learnSpeeds } from "./approachSpeeds.js";
 import { lengthOf } from "./flatMap.js";
 import { AT } from "./path.js";
 import { SLOWEST_JET_KM_S } from "./projection.js";
@@ -36,7 +37,10 @@ function noteLanding(flight) {
   const atS = flight.atS + outOf(runway, flight) / flight.speed;
   runway.landings = recentLandings(runway, atS) + 1;
   runway.landedAtS = Math.max(runway.landedAtS, atS);
-  if (flight.path !== null) flight.path.landing = { runway, atS };
+  if (flight.path !== null) {
+    flight.path.landing = { runway, atS };
+    if (!flight.isLight) learnSpeeds(runway, flight.path);
+  }
   flight.shortFinal = flight.arrival = flight.approach = null;
   flight.landedAtS = atS;
 }
@@ -93,7 +97,7 @@ export function watchMovements(flight, airfields) {
     if (isNew && mayBeLifting) watchForTakeOff(flight, airfields);
   }
 
-  const isNear = flight.approach !== null && flight.approach.toGoKm < SHORT_FINAL_KM;
+  const isNear = flight.approach !== null && flight.approach.joining.toGoKm < SHORT_FINAL_KM;
   const expected = flight.shortFinal ?? (isNear ? flight.approach.runway : null);
   if (expected === null) return;
   const runway = nearestCentreLine(expected.parallels, flight);

@@ -1,5 +1,6 @@
 // Weighs the ways in which a flight may go on: after a leader, down to a runway, or as it is going.
 import { pathOfApproach } from "./approach.js";
+import { isCredible } from "./credibility.js";
 import { lengthOf } from "./flatMap.js";
 import { followerS, isKnown, outcomeOf, ownLeader } from "./following.js";
 import { projectedPass } from "./projection.js";
@@ -32,22 +33,19 @@ const LANDING_DOUBT = 0.04;
 const HALF_TRUSTED_AFTER_S = 2 * 3600;
 // In the last seconds, nothing knows better than the aircraft's own velocity.
 const PROJECTION_LEADS_S = 15;
-const MOST_LEADERS = 7;
+const MOST_LEADERS = 6;
 
 const ALIKE_KM = 1.5;
 const ALIKE_DISTANCE_SHARE = 0.25;
 const ALIKE_S = 25;
 const ALIKE_TIME_SHARE = 0.08;
-const CREDIBLE_AGREEMENT = 0.5;
-const STAYS_CREDIBLE_AGREEMENT = 0.4;
-const ALWAYS_CREDIBLE_S = 90;
+const AGREEING_ROUNDS = 3;
 const NO_PASS_KM = 1e6;
 
 const likeliestFirst = (one, other) => other.likeness - one.likeness;
 const closestFirst = (one, other) => one.km - other.km;
 const totalOf = (votes) => votes.reduce((sum, vote) => sum + vote.weight, 0);
-const isAlikeInTime = (seconds, centreS) =>
-  Math.abs(seconds - centreS) <= ALIKE_S + ALIKE_TIME_SHARE * centreS;
+const alikeS = (inS) => ALIKE_S + ALIKE_TIME_SHARE * inS;
 
 const voteFor = (leader, weight, pass) => ({ leader, weight, pass, km: pass?.km ?? NO_PASS_KM });
 
@@ -82,28 +80,31 @@ function medianOf(sortedVotes, total) {
   return sortedVotes.find((vote) => (left -= vote.weight) <= 0);
 }
 
-/** The vote whose time gathers most weight around it, with that weight and its mean time. */
+/**
+ * The mean of the votes' times, in which those far from the rest count for little. Gives it with the
+ * weight that is near it, and the vote that has most of that.
+ */
 function agreeOnTime(votes, secondsOf) {
   const seconds = votes.map(secondsOf);
-  const best = { vote: null, weight: 0, inS: 0 };
-  for (let centre = 0; centre < votes.length; centre++) {
+  const agreed = { vote: votes[0], weight: 0, inS: 0 };
+  for (let round = 0; round < AGREEING_ROUNDS; round++) {
+    const widthS = round === 0 ? Infinity : alikeS(agreed.inS);
+    let most = 0;
     let weight = 0;
     let sum = 0;
-    let count = 0;
     for (let index = 0; index < votes.length; index++) {
-      if (!isAlikeInTime(seconds[index], seconds[centre])) continue;
-      weight += votes[index].weight;
-      sum += votes[index].weight * seconds[index];
-      count++;
+      const off = (seconds[index] - agreed.inS) / widthS;
+      const share = votes[index].weight / (1 + off * off);
+      weight += share;
+      sum += share * seconds[index];
+      if (share <= most) continue;
+      most = share;
+      agreed.vote = votes[index];
     }
-    if (best.vote === null || weight > best.weight) {
-      best.vote = votes[centre];
-      best.weight = weight;
-      best.inS = sum / weight;
-    }
-    if (count === votes.length) break;
+    agreed.weight = weight;
+    agreed.inS = sum / weight;
   }
-  return best;
+  return agreed;
 }
 
 const landsLater = ({ leader }) => leader !== null && leader.path.landing?.atS > leader.atS;
@@ -157,13 +158,11 @@ export function makePlan(flight, leaders, watcher) {
   const alikeKm = ALIKE_KM + ALIKE_DISTANCE_SHARE * median.km;
   const alike = votes.filter(({ km }) => Math.abs(km - median.km) <= alikeKm);
   const { vote, weight, inS } = agreeOnTime(alike, ({ pass }) => pass.inS);
-  const chosen = isAlikeInTime(median.pass.inS, inS) ? median : vote;
+  const chosen = Math.abs(median.pass.inS - inS) <= alikeS(inS) ? median : vote;
   plan.pass = chosen.pass;
   plan.pass.inS = inS;
   plan.agreement = weight / (total + doubtOf(flight, chosen, weights));
-
-  const least = flight.plan?.isCredible ? STAYS_CREDIBLE_AGREEMENT : CREDIBLE_AGREEMENT;
-  plan.isCredible = plan.agreement > least || (!isLight && inS < ALWAYS_CREDIBLE_S);
+  plan.isCredible = isCredible(flight, plan.pass, plan.agreement);
   // An airliner is known to turn somewhere, but a light aircraft may well fly straight on.
   plan.leader = isLight && !plan.isCredible ? null : chosen.leader;
   return plan;

@@ -15,6 +15,10 @@ const STEEPEST_GRADIENT = 0.1;
 const CLIMB_OUT_GRADIENT = 0.12;
 const CLIMB_OUT_S = 30;
 export const SLOWEST_JET_KM_S = 120 * KNOT_KM_S;
+// An airliner slows as it comes down.
+const SPEED_SETTLES_S = 120;
+const DESCENT_SLOWS_SHARE = 0.2;
+const LEVEL_KM_S = 0.0015;
 // A manoeuvring aircraft only sweeps past the watcher's direction. The more it has swung, in
 // radians, the less far ahead its heading says anything.
 const ALWAYS_TOLD_S = 45;
@@ -42,14 +46,17 @@ function risenKm(flight, seconds, floorZ) {
   return Math.max(climb * fadedS(seconds, descentLastsS), Math.min(0, floorZ - z));
 }
 
+/** The share by which its speed is going to change. */
+function speedChangeOf({ isLight, climb, speed }) {
+  if (isLight) return SPEED_SHARE_PER_GRADIENT * limit(climb / speed, STEEPEST_GRADIENT);
+  return climb < -LEVEL_KM_S ? -DESCENT_SLOWS_SHARE : 0;
+}
+
 /** How long it takes over what would take `seconds` at its present speed. */
-function takenS({ isLight, climb, speed }, seconds) {
-  if (!isLight) return seconds;
-  const levelShare =
-    1 - fadedS(seconds, climb > 0 ? LIGHT.climbLastsS : LIGHT.descentLastsS) / seconds;
-  return (
-    seconds / (1 + SPEED_SHARE_PER_GRADIENT * limit(climb / speed, STEEPEST_GRADIENT) * levelShare)
-  );
+function takenS(flight, seconds) {
+  const levelsOffS = flight.climb > 0 ? LIGHT.climbLastsS : LIGHT.descentLastsS;
+  const changedShare = 1 - fadedS(seconds, flight.isLight ? levelsOffS : SPEED_SETTLES_S) / seconds;
+  return seconds / (1 + speedChangeOf(flight) * changedShare);
 }
 
 /** The direction of the straight line to where the flight is after `seconds`. */

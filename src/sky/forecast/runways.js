@@ -1,5 +1,6 @@
 // The runways around the watcher, one for each direction, and which of them are in use.
 import { groundDistanceKm, initialBearingDeg, RADIANS } from "../geometry.js";
+import { newApproachSpeeds } from "./approachSpeeds.js";
 import { lengthOf } from "./flatMap.js";
 
 /**
@@ -13,6 +14,7 @@ import { lengthOf } from "./flatMap.js";
  * @property {number} lengthKm
  * @property {Runway[]} parallels The airfield's runways that point this way, itself included
  * @property {Runway[]} opposites Those that point the other way
+ * @property {import("./approachSpeeds.js").ApproachSpeeds} speeds Shared with its parallels
  * @property {{ lat: number, lon: number, headingDeg: number }} threshold
  * @property {number} landedAtS
  * @property {number} landings Lately, as at `landedAtS`
@@ -93,6 +95,7 @@ function layOutRunway(airfield, name, threshold, farEnd, map) {
     threshold: { ...threshold, headingDeg: initialBearingDeg(threshold, farEnd) },
     parallels: [],
     opposites: [],
+    speeds: null,
     landedAtS: -Infinity,
     landings: 0,
     departedAtS: -Infinity,
@@ -114,6 +117,7 @@ function layOutAirfield(airport, map, groundM) {
   for (const runway of runways) {
     runway.parallels = runways.filter((other) => alignment(runway, other) > PARALLEL_COSINE);
     runway.opposites = runways.filter((other) => alignment(runway, other) < -PARALLEL_COSINE);
+    runway.speeds = runway.parallels[0].speeds ?? newApproachSpeeds();
   }
   runways
     .map(trueDirection)
