@@ -82,7 +82,7 @@ function profileMisfit(flight, runway, toGoKm, style) {
 }
 
 /** How a flight that is not yet on the final would get there, or null. */
-function joinFromAside(flight, runway, place, style) {
+function joinFromAside(flight, runway, place) {
   const atOnce = joinByTurns(place, 0);
   const away = -Math.cos(place.angle);
   if (away <= 0 || flight.isLight) return atOnce;
@@ -115,7 +115,7 @@ function approachTo(runway, flight, style) {
     const angle = Math.PI - Math.atan2(closing, -along);
     const turnIn = Math.max(0, flight.turn * side);
     const place = { outKm, asideKm, angle, turnIn, usualRadiusKm: flight.speed / style.turn };
-    joining = joinFromAside(flight, runway, place, style);
+    joining = joinFromAside(flight, runway, place);
     if (joining.joinKm < style.shortestFinalKm) return null;
   }
   const { toGoKm } = joining;

@@ -5,6 +5,8 @@ import { lengthOf } from "./flatMap.js";
 const BEGINS = { lightAgreement: 0.5, airlinerAgreement: 0.75, logOdds: 1.3 };
 const STAYS = { lightAgreement: 0.4, airlinerAgreement: 0.7, logOdds: 0.9 };
 const ALWAYS_CREDIBLE_S = 90;
+// A pass that is further off is only a warning, and its time may be rougher.
+const ROUGHER_BEYOND_S = 200;
 
 // A logistic regression of whether an airliner's pass came on time, with the lead held constant.
 const USUAL_LOG_ODDS = 0.9;
@@ -30,9 +32,10 @@ function logOddsOf(flight, { inS, x, y, vx, vy }, agreement) {
 export function isCredible(flight, pass, agreement) {
   const least = flight.plan?.isCredible ? STAYS : BEGINS;
   if (flight.isLight) return agreement > least.lightAgreement;
+  const leeway = Math.log(Math.max(1, pass.inS / ROUGHER_BEYOND_S));
   return (
     pass.inS < ALWAYS_CREDIBLE_S ||
     agreement > least.airlinerAgreement ||
-    logOddsOf(flight, pass, agreement) > least.logOdds
+    logOddsOf(flight, pass, agreement) + leeway > least.logOdds
   );
 }
