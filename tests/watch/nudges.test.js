@@ -3,6 +3,7 @@ import { openNodeReference } from "../../scripts/support/openReference.js";
 import { checkSettings, defaultSettings } from "../../src/settings.js";
 import { pointAt } from "../../src/sky/geometry.js";
 import { NUDGE_REASONS } from "../../src/watch/nudges/reasons.js";
+import { isRoutinePath } from "../../src/watch/nudges/timing.js";
 import { reasonLabel, wordNudge } from "../../src/watch/nudges/wording.js";
 import { createEngineRig } from "../support/engineRig.js";
 import { OBSERVER, recordAt } from "../support/feedRecords.js";
@@ -110,6 +111,18 @@ describe("timing", () => {
     await rig.run(540);
     expect(rig.sounded.map(({ hex }) => hex.at(-1)).join("")).toBe("012356");
     expect(await listOf(rig)).toHaveLength(7);
+  });
+
+  test("a path is routine only while low passes keep coming", () => {
+    const passAt = (minute) => ({
+      hex: `4000${minute}`,
+      closestAt: minute * 60_000,
+      closestKm: 1.2,
+      closestBearingDeg: 0,
+      closestElevationDeg: 30,
+    });
+    expect(isRoutinePath(passAt(50), [30, 35, 40, 45].map(passAt))).toBe(true);
+    expect(isRoutinePath(passAt(50), [10, 20, 30, 40].map(passAt))).toBe(false);
   });
 
   test("a low aircraft that is leaving is quiet, even as it lifts off", async () => {

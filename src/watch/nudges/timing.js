@@ -1,4 +1,5 @@
 // When a nudge should sound: early enough to stand up, and only for a pass that is worth it.
+import { MINUTE_MS } from "../../config.js";
 import { RADIANS } from "../../sky/geometry.js";
 import { climbSign } from "../../sky/motion.js";
 
@@ -18,7 +19,9 @@ const ARRIVING_BELOW_FT = 15_000;
 const SAME_PATH_KM = 1;
 const SAME_PATH_SHARE = 0.35;
 const AS_LOW_KM = 0.1;
+// Routine is a steady stream. One aircraft every ten minutes is still worth a look.
 const ROUTINE_AFTER_PASSES = 4;
+const ROUTINE_WITHIN_MS = 30 * MINUTE_MS;
 
 const isInSight = ({ watchable, distanceKm }) => watchable && distanceKm <= NEAR_KM;
 
@@ -69,12 +72,13 @@ function offsetOfPass({ closestKm, closestBearingDeg, closestElevationDeg }) {
   ];
 }
 
-/** Whether other aircraft, among `earlier` passes, keep passing at the same point, and as low. */
+/** Whether other aircraft, among `earlier` passes, have lately kept passing at the same point, and as low. */
 export function isRoutinePath(pass, earlier) {
   const [east, north, up] = offsetOfPass(pass);
   const mostKm = Math.max(SAME_PATH_KM, SAME_PATH_SHARE * pass.closestKm);
   function isOnPath(other) {
     if (other.hex === pass.hex || other.closestBearingDeg === null) return false;
+    if (pass.closestAt - other.closestAt > ROUTINE_WITHIN_MS) return false;
     const [otherEast, otherNorth, otherUp] = offsetOfPass(other);
     return otherUp <= up + AS_LOW_KM && Math.hypot(otherEast - east, otherNorth - north) <= mostKm;
   }
