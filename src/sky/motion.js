@@ -23,6 +23,14 @@ const STEEPEST_FT_MIN = 6000;
 const WANDER_DEG_S = 0.3;
 const LATE_TURN_S = 40;
 const WILDEST_CHORD_DEG = 25;
+// At the edge of reception, positions go on arriving with a velocity that was heard long before.
+// They are believed over a steady track once they stray from it, and sooner over a mere repeat.
+const STEADY_TRACK_DEG = 10;
+const LEAST_STRAY_DEG = 8;
+const LEAST_STRAY_KM = 0.25;
+const LEAST_STRAY_FROM_REPEAT_KM = 0.05;
+// The line between two fixes shows how it flew halfway between them, and it has turned on since.
+const TURNED_ON_SHARE = 0.7;
 // Velocity is sent apart from position, and is about this much older.
 const TRACK_LAG_S = 1;
 // The rest of a change in ground speed is gusts and rounding.
@@ -41,16 +49,31 @@ export const limit = (value, most) => (value > most ? most : value < -most ? -mo
 /** How many seconds' worth of a rate add up in `seconds`, while the rate dies away. */
 export const fadedS = (seconds, fadeS) => fadeS * (1 - Math.exp(-seconds / fadeS));
 
+/** The direction of the line from the earlier fix. */
+function chordBetween(earlier, fix) {
+  const north = fix.lat - earlier.lat;
+  const east = wrapSigned(fix.lon - earlier.lon) * Math.cos(fix.lat * RADIANS);
+  return Math.atan2(east, north) / RADIANS;
+}
+
+/** How far it has turned without its reported track showing it. */
+function unreportedTurn(fix, earlier, earlierMotion, chordDeg) {
+  const strayDeg = wrapSigned(chordDeg - fix.trackDeg);
+  if (Math.abs(strayDeg) < LEAST_STRAY_DEG) return 0;
+  if (Math.abs(wrapSigned(fix.trackDeg - earlier.trackDeg)) > STEADY_TRACK_DEG) return 0;
+  const isRepeat = fix.trackDeg === earlier.trackDeg && fix.speedKt === earlier.speedKt;
+  const strayKm = groundDistanceKm(earlier, fix) * Math.abs(Math.sin(strayDeg * RADIANS));
+  if (strayKm < (isRepeat ? LEAST_STRAY_FROM_REPEAT_KM : LEAST_STRAY_KM)) return 0;
+  return strayDeg + TURNED_ON_SHARE * wrapSigned(strayDeg - (earlierMotion?.veeredDeg ?? 0));
+}
+
 /**
  * In an even turn the line between two fixes lies midway between their tracks. Where it lies nearer
  * the earlier track, the turn came late and is still tightening; nearer the later, it is ending.
  * Where it lies far from both, a track is wrong.
  */
-function turnRate(fix, earlier, spanS) {
+function turnRate(fix, earlier, chordDeg, spanS) {
   const turnedDeg = wrapSigned(fix.trackDeg - earlier.trackDeg);
-  const north = fix.lat - earlier.lat;
-  const east = wrapSigned(fix.lon - earlier.lon) * Math.cos(fix.lat * RADIANS);
-  const chordDeg = Math.atan2(east, north) / RADIANS;
   const lateDeg = wrapSigned(fix.trackDeg - turnedDeg / 2 - chordDeg);
   if (Math.abs(lateDeg) > WILDEST_CHORD_DEG) return 0;
   const rate = turnedDeg / spanS + lateDeg / LATE_TURN_S;
@@ -76,12 +99,20 @@ function timingError(fix, earlier, earlierMotion, spanS) {
 
 /** The rates of change at `fix`, judged against the fix before it and its motion, if any. */
 export function estimateMotion(fix, earlier, earlierMotion) {
-  const motion = { turnDegS: 0, accelerationKtS: 0, aheadS: 0, climbFtMin: fix.climbFtMin };
+  const motion = {
+    turnDegS: 0,
+    veeredDeg: 0,
+    accelerationKtS: 0,
+    aheadS: 0,
+    climbFtMin: fix.climbFtMin,
+  };
   if (earlier === null || fix.isOnGround || earlier.isOnGround) return motion;
   const spanS = (fix.at - earlier.at) / SECOND_MS;
   if (spanS < SHORTEST_BASELINE_S) return motion;
   if (fix.trackDeg !== null && earlier.trackDeg !== null) {
-    motion.turnDegS = turnRate(fix, earlier, spanS);
+    const chordDeg = chordBetween(earlier, fix);
+    motion.veeredDeg = unreportedTurn(fix, earlier, earlierMotion, chordDeg);
+    if (motion.veeredDeg === 0) motion.turnDegS = turnRate(fix, earlier, chordDeg, spanS);
   }
   if (fix.speedKt !== null && earlier.speedKt !== null) {
     const rate = (fix.speedKt - earlier.speedKt) / spanS;
@@ -95,7 +126,7 @@ export function estimateMotion(fix, earlier, earlierMotion) {
 }
 
 const trackAfter = (fix, motion, seconds) =>
-  fix.trackDeg + motion.turnDegS * (TRACK_LAG_S + fadedS(seconds, TURN_FADE_S));
+  fix.trackDeg + motion.veeredDeg + motion.turnDegS * (TRACK_LAG_S + fadedS(seconds, TURN_FADE_S));
 
 const speedAfter = (fix, motion, seconds) =>
   Math.max(0, fix.speedKt + motion.accelerationKtS * fadedS(seconds, SPEED_FADE_S));

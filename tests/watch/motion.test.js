@@ -47,6 +47,14 @@ test("a turn is followed far better than by a straight line", async () => {
   expect(missKm(shown)).toBeLessThan(missKm(straight) / 2);
 });
 
+test("a turn shows in the positions when the velocity is no longer heard", async () => {
+  const unheard = (second) => ({ ...circling(second), track: circling(0).track });
+  const shown = await aircraftAfter(14, skyOf(unheard));
+  const straight = pointAt(circling(10), circling(0).track, 4 * 120 * KNOT_KM_S);
+  const missKm = (point) => groundDistanceKm(point, circling(14));
+  expect(missKm(shown)).toBeLessThan(missKm(straight) / 2);
+});
+
 test("a turn fades as the fix ages, and the aircraft goes at 60 s", async () => {
   const rig = await createEngineRig({ sky: (second) => (second <= 5 ? [circling(second)] : []) });
   await rig.step();
