@@ -22,7 +22,7 @@ import {
 
 // Airliners fly a 3° slope, and turn at about 2° a second. Light aircraft come in steeper, from a
 // circuit close to the field.
-const AIRLINER = { slope: 0.052, reachKm: 60, widestKm: 18, shortestFinalKm: 3, turn: 0.039 };
+const AIRLINER = { slope: 0.052, reachKm: 50, widestKm: 18, shortestFinalKm: 3, turn: 0.039 };
 const LIGHT = { slope: 0.065, reachKm: 12, widestKm: 2.5, shortestFinalKm: 0.4, turn: 0.15 };
 const STEEPEST_CLIMB_KM_S = 0.0015;
 const HIGHEST_KM = 0.6;
@@ -41,6 +41,8 @@ const USUAL_ABOVE = 0.012;
 const USUAL_BELOW = 0.02;
 const USUAL_HASTE = 0.2;
 const DESCENDING_WITHIN_KM = 12;
+const CRUISING_ABOVE_KM = 2;
+const USUAL_CRUISE_KM = 0.7;
 const MISFIT_PER_RIGHT_ANGLE = 0.7;
 const OFF_CENTRE_MISFIT = 0.4;
 const NOT_LINED_UP_MISFIT = 1.2;
@@ -77,7 +79,12 @@ function profileMisfit(flight, runway, toGoKm, style) {
   const fast = Math.max(0, flight.speed / usualSpeed(flight, runway, toGoKm) - 1) / USUAL_HASTE;
   // The nearer the runway, the surer it is that a landing aircraft is coming down.
   const sinkShare = Math.min(1, -flight.climb / (flight.speed * style.slope));
-  const level = (1 - sinkShare) * Math.min(2, 0.5 + DESCENDING_WITHIN_KM / toGoKm);
+  // One that is level far above it is cruising.
+  const cruising = Math.max(
+    0,
+    (flight.z - runway.airfield.z - CRUISING_ABOVE_KM) / USUAL_CRUISE_KM,
+  );
+  const level = (1 - sinkShare) * (Math.min(2, 0.5 + DESCENDING_WITHIN_KM / toGoKm) + cruising);
   return high * high + fast * fast + level * level;
 }
 
