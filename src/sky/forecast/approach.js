@@ -59,17 +59,15 @@ const LASTING_EXCESS = 0.1;
 
 const styleOf = (flight) => (flight.isLight ? LIGHT : AIRLINER);
 
-const isLandedOn = (runway, nowS) => nowS - runway.landedAtS < IN_USE_S;
-
 /** How readily a flight is taken to be landing on this runway, before its fit is judged. */
 function priorBelief(runway, { atS: nowS, climb }) {
-  const isInUse = (one) => isLandedOn(one, nowS);
+  const isLandedOn = ({ landedAtS }) => nowS - landedAtS < IN_USE_S;
   if (isReversedSince(runway, nowS - IN_USE_S)) return REVERSED_BELIEF;
-  if (runway.parallels.some(isInUse)) return 1;
+  if (runway.parallels.some(isLandedOn)) return 1;
   const { size, runways } = runway.airfield;
   // Until a landing has been seen, a level aircraft is more likely to be flying past.
   const descentBelief = climb < -SLOWEST_DESCENT_KM_S ? 1 : LEVEL_BELIEF;
-  return BELIEF_BY_SIZE[size] * descentBelief * (runways.some(isInUse) ? IDLE_RUNWAY_BELIEF : 1);
+  return BELIEF_BY_SIZE[size] * descentBelief * (runways.some(isLandedOn) ? IDLE_RUNWAY_BELIEF : 1);
 }
 
 /** How unlike an approach the flight's height, descent and speed are, in squared deviations. */
@@ -88,21 +86,18 @@ function profileMisfit(flight, runway, toGoKm, style) {
   return high * high + fast * fast + level * level;
 }
 
-/** How a flight that is not yet on the final would get there, or null. */
-function joinFromAside(flight, runway, place) {
-  const atOnce = joinByTurns(place, 0);
-  const away = -Math.cos(place.angle);
+/** How a flight that is not yet on the final would get there. */
+function joinFromAside(flight, runway, start) {
+  const atOnce = joinByTurns(start, 0);
+  const away = -Math.cos(start.angle);
   if (away <= 0 || flight.isLight) return atOnce;
   const roomKm = (flight.z - runway.airfield.z) / DOWNWIND_SLOPE;
   const downwindKm = away * (SPARE_DOWNWIND_KM + (roomKm - atOnce.toGoKm) / 2);
-  return downwindKm > 0 ? joinByTurns(place, downwindKm) : atOnce;
+  return downwindKm > 0 ? joinByTurns(start, downwindKm) : atOnce;
 }
 
-function approachTo(runway, flight, style) {
-  const along = flight.dx * runway.dx + flight.dy * runway.dy;
-  // Flying away from a runway is a downwind leg only for an airliner, and if the runway is in use.
-  if (along < WIDEST_BASE_COSINE && (flight.isLight || !isLandedOn(runway, flight.atS)))
-    return null;
+/** `along` is the cosine of the angle between the flight and the runway. */
+function approachTo(runway, flight, along, style) {
   const outKm = outOf(runway, flight);
   if (outKm <= 0) return null;
   const rightKm = asideOf(runway, flight);
@@ -121,8 +116,10 @@ function approachTo(runway, flight, style) {
     if (closing < SHALLOWEST_JOIN && along > -FINAL_COSINE) return null;
     const angle = Math.PI - Math.atan2(closing, -along);
     const turnIn = Math.max(0, flight.turn * side);
-    const place = { outKm, asideKm, angle, turnIn, usualRadiusKm: flight.speed / style.turn };
-    joining = joinFromAside(flight, runway, place);
+    const usualRadiusKm = flight.speed / style.turn;
+    // A downwind leg leaves room to turn.
+    if (along < WIDEST_BASE_COSINE && asideKm < usualRadiusKm) return null;
+    joining = joinFromAside(flight, runway, { outKm, asideKm, angle, turnIn, usualRadiusKm });
     if (joining.joinKm < style.shortestFinalKm) return null;
   }
   const { toGoKm } = joining;
@@ -142,16 +139,20 @@ function approachTo(runway, flight, style) {
 export function findApproach(flight, airfields) {
   if (flight.climb > STEEPEST_CLIMB_KM_S) return null;
   const style = styleOf(flight);
+  const { atS, x, y, z, dx, dy, isLight } = flight;
   let best = null;
   for (let index = 0; index < airfields.length; index++) {
     const airfield = airfields[index];
-    if (!flight.isLight && !airfield.takesJets) continue;
-    const rangeKm = lengthOf(airfield.x - flight.x, airfield.y - flight.y);
-    if (rangeKm > style.reachKm || flight.z - airfield.z > HIGHEST_KM + STEEPEST_SLOPE * rangeKm)
-      continue;
-    for (const runway of airfield.runways) {
-      if (!flight.isLight && runway.lengthKm < SHORTEST_JET_RUNWAY_KM) continue;
-      const approach = approachTo(runway, flight, style);
+    if (!isLight && !airfield.takesJets) continue;
+    const rangeKm = lengthOf(airfield.x - x, airfield.y - y);
+    if (rangeKm > style.reachKm || z - airfield.z > HIGHEST_KM + STEEPEST_SLOPE * rangeKm) continue;
+    for (let end = 0; end < airfield.runways.length; end++) {
+      const runway = airfield.runways[end];
+      if (!isLight && runway.lengthKm < SHORTEST_JET_RUNWAY_KM) continue;
+      const along = dx * runway.dx + dy * runway.dy;
+      // Flying away from a runway is a downwind leg only for an airliner, and if it is in use.
+      if (along < WIDEST_BASE_COSINE && (isLight || atS - runway.landedAtS >= IN_USE_S)) continue;
+      const approach = approachTo(runway, flight, along, style);
       if (approach !== null && approach.belief > (best?.belief ?? LEAST_BELIEF)) best = approach;
     }
   }

@@ -6,7 +6,7 @@ const BEGINS = { lightAgreement: 0.5, airlinerAgreement: 0.75, logOdds: 1.3 };
 const STAYS = { lightAgreement: 0.4, airlinerAgreement: 0.7, logOdds: 0.9 };
 const ALWAYS_CREDIBLE_S = 90;
 // A pass that is further off is only a warning, and its time may be rougher.
-const ROUGHER_BEYOND_S = 200;
+const ROUGHER_BEYOND_S = 240;
 
 // A logistic regression of whether an airliner's pass came on time, with the lead held constant.
 const USUAL_LOG_ODDS = 0.9;

@@ -13,7 +13,7 @@ const CELL_KM = 3;
 const CELLS_ACROSS = 256;
 const SECTORS = 6;
 const MOST_PER_CELL = 12;
-const MOST_FOUND = 10;
+const MOST_FOUND = 9;
 const SIDESTEPS_KM = [0, -2, 2];
 // An aircraft in a circuit follows its own last lap, but not the moments just behind it.
 const SHORTEST_LAP_S = 90;

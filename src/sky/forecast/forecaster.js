@@ -25,7 +25,7 @@ const STEP_KM = 0.03;
 const PLAN_STANDS_SHARE = 0.1;
 const LONGEST_PLAN_S = 25;
 // However crowded the sky, plans are made at this rate. What is not used is saved for a wide answer.
-const PLANS_PER_S = 1.6;
+const PLANS_PER_S = 1.4;
 const MOST_SAVED_PLANS = 32;
 const TURNED_COSINE = Math.cos(8 * RADIANS);
 const NONE = [];

@@ -39,15 +39,19 @@ const ALIKE_KM = 1.5;
 const ALIKE_DISTANCE_SHARE = 0.25;
 const ALIKE_S = 25;
 const ALIKE_TIME_SHARE = 0.08;
-const AGREEING_ROUNDS = 3;
 const NO_PASS_KM = 1e6;
 
 const likeliestFirst = (one, other) => other.likeness - one.likeness;
 const closestFirst = (one, other) => one.km - other.km;
-const totalOf = (votes) => votes.reduce((sum, vote) => sum + vote.weight, 0);
 const alikeS = (inS) => ALIKE_S + ALIKE_TIME_SHARE * inS;
 
 const voteFor = (leader, weight, pass) => ({ leader, weight, pass, km: pass?.km ?? NO_PASS_KM });
+
+function totalOf(votes) {
+  let total = 0;
+  for (let index = 0; index < votes.length; index++) total += votes[index].weight;
+  return total;
+}
 
 function gatherVotes(flight, leaders, weights, watcher) {
   const { atS, approach } = flight;
@@ -86,25 +90,27 @@ function medianOf(sortedVotes, total) {
  */
 function agreeOnTime(votes, secondsOf) {
   const seconds = votes.map(secondsOf);
-  const agreed = { vote: votes[0], weight: 0, inS: 0 };
-  for (let round = 0; round < AGREEING_ROUNDS; round++) {
-    const widthS = round === 0 ? Infinity : alikeS(agreed.inS);
-    let most = 0;
-    let weight = 0;
-    let sum = 0;
-    for (let index = 0; index < votes.length; index++) {
-      const off = (seconds[index] - agreed.inS) / widthS;
-      const share = votes[index].weight / (1 + off * off);
-      weight += share;
-      sum += share * seconds[index];
-      if (share <= most) continue;
-      most = share;
-      agreed.vote = votes[index];
-    }
-    agreed.weight = weight;
-    agreed.inS = sum / weight;
+  let weight = 0;
+  let sum = 0;
+  for (let index = 0; index < votes.length; index++) {
+    weight += votes[index].weight;
+    sum += votes[index].weight * seconds[index];
   }
-  return agreed;
+  const meanS = sum / weight;
+  const widthS = alikeS(meanS);
+  let vote = votes[0];
+  let most = 0;
+  weight = sum = 0;
+  for (let index = 0; index < votes.length; index++) {
+    const off = (seconds[index] - meanS) / widthS;
+    const share = votes[index].weight / (1 + off * off);
+    weight += share;
+    sum += share * seconds[index];
+    if (share <= most) continue;
+    most = share;
+    vote = votes[index];
+  }
+  return { vote, weight, inS: sum / weight };
 }
 
 const landsLater = ({ leader }) => leader !== null && leader.path.landing?.atS > leader.atS;
