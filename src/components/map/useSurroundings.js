@@ -1,6 +1,7 @@
 // The airports, land and towns that the map can reach. Without them it still shows the sky.
 import { useQuery } from "@tanstack/react-query";
-import { useDeferredValue, useEffect, useMemo } from "react";
+import { useEffect, useMemo } from "react";
+import { useInTurn } from "../../hooks/useInTurn.js";
 import { useWorld } from "../../hooks/useRuntime.js";
 import { unpackRings } from "../../reference/atlasTiles.js";
 import { groundDistanceKm } from "../../sky/geometry.js";
@@ -12,7 +13,7 @@ const ANCHORS_PER_DEGREE = 10;
 const ANCHOR_REACH_KM = 25;
 const LAND_REACH_KM = { least: 90, most: 240, radii: 7 };
 // So many points are laid out between pauses, which keeps each task short.
-const POINTS_PER_TURN = 2000;
+const POINTS_PER_TURN = 1000;
 const NO_AIRPORTS = [];
 
 const onGrid = (degrees) => Math.round(degrees * ANCHORS_PER_DEGREE) / ANCHORS_PER_DEGREE;
@@ -53,8 +54,7 @@ function useNear(what, anchor, reachKm, read, enabled) {
   useEffect(() => {
     if (error) engine.recordProblem(error);
   }, [engine, error]);
-  // An answer is drawn in slices, instead of in the task that brings it.
-  const found = useDeferredValue(data);
+  const found = useInTurn(data);
   return found && groundDistanceKm(found.anchor, anchor) <= ANCHOR_REACH_KM ? found : null;
 }
 

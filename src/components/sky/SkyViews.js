@@ -49,13 +49,16 @@ function ViewLayer({ name, isShown, mayPrepare, shared }) {
   // A hidden view keeps the sky that it last showed, so it costs nothing. It comes to the front as
   // it is, which answers the tap at once, and catches up in the next frame.
   const isLive = useIsLive(isShown);
+  const [wasLive, setWasLive] = useState(isLive);
+  if (isLive && !wasLive) setWasLive(true);
   const [last, setLast] = useState(null);
   if (isLive && last !== shared) setLast(shared);
   else if (isMounted && last === null) setLast({ ...shared, ...NO_MESSAGES });
   if (last === null) return null;
   const SkyView = VIEWS[name];
+  const hidden = wasLive ? styles.putAway : styles.prepared;
   return (
-    <View aria-hidden={!isShown} style={[styles.layer, !isShown && styles.hidden]}>
+    <View aria-hidden={!isShown} style={[styles.layer, !isShown && hidden]}>
       <CrashGuard what={`The ${name}`}>
         <SkyView {...last} isShown={name === "map" ? isLive : undefined} />
       </CrashGuard>
@@ -109,12 +112,16 @@ export function SkyViews(props) {
   return <Layers {...props} sky={useDeferredValue(useSky())} />;
 }
 
+const UNSEEN = { opacity: 0, pointerEvents: "none" };
+
 const styles = StyleSheet.create({
   fill: { flex: 1 },
   layer: { position: "absolute", inset: 0 },
   // It keeps its size, so that its list need not be measured again.
-  hidden: Platform.select({
-    web: { visibility: "hidden" },
-    default: { opacity: 0, pointerEvents: "none" },
+  prepared: Platform.select({ web: { visibility: "hidden" }, default: UNSEEN }),
+  // Visibility is inherited, so a browser would restyle all that is in the view at every switch.
+  putAway: Platform.select({
+    web: { contentVisibility: "hidden", opacity: 0, zIndex: -1 },
+    default: UNSEEN,
   }),
 });

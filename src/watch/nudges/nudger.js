@@ -69,6 +69,7 @@ export function createNudger({ logbook, isAwaitingLookUp, onProblem }) {
         (reason.sounds === "atOnce" || !aircraft.history?.isMuted) &&
         (reason.applies(subject) || reason.isExpected?.(subject)),
     );
+    if (holding.length === 0) return holding;
     const record = aircraftSent.get(hex);
     const isStillLooking = Math.abs(time - record?.soundedAt) < STILL_LOOKING_MS;
     return holding.flatMap((reason) => {
@@ -90,14 +91,13 @@ export function createNudger({ logbook, isAwaitingLookUp, onProblem }) {
   }
 
   function findDue({ aircraft: inRadius, coming, passed, passByHex, time }, conditions) {
-    const beyond = coming
-      .map(({ aircraft }) => aircraft)
-      .filter(({ groundKm }) => groundKm > conditions.settings.radiusKm);
+    const isInRadius = ({ groundKm }) => groundKm <= conditions.settings.radiusKm;
+    const beyond = coming.map(({ aircraft }) => aircraft).filter((one) => !isInRadius(one));
     const due = [];
     const stillWaiting = [];
     const stillAwaiting = new Map();
     soundedPasses = soundedPasses.filter(({ closestAt }) => time - closestAt < HOUR_MS);
-    for (const [index, aircraft] of [...inRadius, ...beyond].entries()) {
+    for (const aircraft of inRadius.concat(beyond)) {
       const { hex } = aircraft;
       if (!isAirborne(aircraft) || !isCurrent(aircraft.ageS)) continue;
       if (isAwaitingLookUp(aircraft)) {
@@ -113,7 +113,7 @@ export function createNudger({ logbook, isAwaitingLookUp, onProblem }) {
         followedAirlines: followedAirlines ?? new Set(),
         isRoutine: () => pass !== null && isRoutinePath(pass, [...passed, ...soundedPasses]),
       };
-      for (const { nudge, isWaiting } of nudgesFor(subject, index < inRadius.length, time)) {
+      for (const { nudge, isWaiting } of nudgesFor(subject, isInRadius(aircraft), time)) {
         (isWaiting ? stillWaiting : due).push(nudge);
         if (!nudge.isQuiet && pass !== null) soundedPasses.push(pass);
       }
