@@ -2,6 +2,7 @@
 import { useMemo, useState } from "react";
 import { StyleSheet, useWindowDimensions, View } from "react-native";
 import { namesOf } from "../../aircraftNames.js";
+import { useInTurn } from "../../hooks/useInTurn.js";
 import { PaletteContext, useIsLargeText, useTextScale } from "../../hooks/usePalette.js";
 import { darkPalette, spacing, TOUCH_TARGET_PT } from "../../theme.js";
 import { NextPassCard } from "../aircraft/NextPassCard.js";
@@ -17,7 +18,7 @@ const SOONEST_FIRST = { key: "eta", isReversed: false };
 const KEY_TO_ROWS = "Grey: passed, low on the horizon or on the ground. ~\u00a0marks an estimate.";
 
 // FlashList would fill the screen two of these short rows at a time, measuring after each pair.
-const FIRST_DRAW = { initialDrawBatchSize: 16 };
+const FIRST_DRAW = { initialDrawBatchSize: 20 };
 
 const BLANK_ROW = (
   <PaletteContext value={darkPalette}>
@@ -72,6 +73,8 @@ export function SkyBoard(props) {
   const [airport, setAirport] = useState(null);
   const [sort, setSort] = useState(SOONEST_FIRST);
 
+  // A list's first layout cannot be paused, so the rows' code and styles are loaded a turn ahead.
+  const isReady = useInTurn(true, { first: false });
   const isLargeText = useIsLargeText();
   const mode = airport ? ARRIVALS : IN_RANGE;
   const widthPt = useWindowDimensions().width / useTextScale();
@@ -151,6 +154,7 @@ export function SkyBoard(props) {
       <PaletteContext value={darkPalette}>{inkOf(item)}</PaletteContext>
     );
 
+  if (!isReady) return BLANK_ROW;
   return (
     <SteadyList
       testID="sky-board"

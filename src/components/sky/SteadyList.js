@@ -10,7 +10,8 @@ import { RecyclingList } from "../kit/RecyclingList.js";
 const SETTLE_MS = 1200;
 const DRAW_DISTANCE_PT = 60;
 const STEADY_KINDS = ["row", "nearest", "coming", "next"];
-const CARD_WEIGHT = 3;
+const LARGE_KINDS = ["nearest", "coming"];
+const LARGE_WEIGHT = 3;
 const NO_ITEMS = [];
 
 const CellsContext = createContext(null);
@@ -107,7 +108,7 @@ function Cell({ entry: { key, kind } }) {
   const placeholder = isHeld ? undefined : placeholderOf?.(kind);
   const drawn = useInTurn(latest, {
     first: placeholder ? { item, order, renderItem: () => placeholder } : latest,
-    weight: kind === "row" ? 1 : CARD_WEIGHT,
+    weight: LARGE_KINDS.includes(kind) ? LARGE_WEIGHT : 1,
     isUrgent: (former) => former.order !== order || (former.item.key !== key && !mayWait),
   });
   return useMemo(() => drawn.renderItem(drawn.item), [drawn]);
