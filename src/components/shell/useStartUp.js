@@ -10,7 +10,9 @@ import { SourceSerif4_400Regular_Italic } from "@expo-google-fonts/source-serif-
 import Ionicons from "@expo/vector-icons/Ionicons";
 import { useQuery } from "@tanstack/react-query";
 import { useFonts } from "expo-font";
+import { useEffect } from "react";
 import { getRuntime } from "../../runtime/runtime.js";
+import { loadAhead } from "./loadAhead.js";
 
 const FONT_FILES = {
   Fraunces_400Regular,
@@ -32,6 +34,7 @@ export function useStartUp() {
     structuralSharing: false,
     refetchOnWindowFocus: false,
   });
+  useEffect(() => loadAhead(), []);
   // The system's fonts are better than no app.
   const isSettled = Boolean((hasFonts || fontError) && (data || error));
   return { isSettled, runtime: data, error, retry: refetch };

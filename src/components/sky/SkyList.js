@@ -16,7 +16,7 @@ import { SpotActions } from "../aircraft/SpotActions.js";
 import { CrashGuard } from "../kit/CrashGuard.js";
 import { GroupHeading } from "../kit/Headings.js";
 import { LockScreenPanel } from "../lockScreen/LockScreenPanel";
-import { AircraftRow } from "./AircraftRow.js";
+import { AircraftRow, ROW_HEIGHT_PT } from "./AircraftRow.js";
 import { ComingCard } from "./ComingCard.js";
 import { groupItems } from "./listItems.js";
 import { NearestCard, NothingOverheadCard } from "./NearestCard.js";
@@ -32,6 +32,11 @@ const ROOMY_FROM_PT = 660;
 const MOST_COMING_LINES = 12;
 // A browser's stand-in for the lock screen waits for a break between groups, after these.
 const FIRST_SCREEN_ROWS = 3;
+// The cards are drawn first, and the rows beneath them in their turn.
+const FIRST_DRAW = { initialDrawBatchSize: 12 };
+const BLANK_ROW = <View style={{ height: ROW_HEIGHT_PT }} />;
+
+const placeholderOf = (kind) => (kind === "row" ? BLANK_ROW : undefined);
 
 function Nearest({ aircraft, sky, ...card }) {
   const { engine } = useWorld();
@@ -145,6 +150,8 @@ export function SkyList(props) {
   return (
     <SteadyList
       testID="sky-list"
+      overrideProps={FIRST_DRAW}
+      placeholderOf={placeholderOf}
       items={items}
       order={`${filters} ${isComingOpen} ${offersRunway} ${props.messages.length}`}
       renderItem={renderItem}
