@@ -44,6 +44,8 @@ test("no number of taps on Clear all data clears anything", async ({ app, page, 
   standIn.answer(CROWD);
   await app.open({ hasRealTiming: true });
   await tapCalmly(page, eye(page, "BAW2"));
+  // The toast lies over Settings.
+  await tapCalmly(page, button(page, "Dismiss"));
   await tapCalmly(page, button(page, "Settings"));
   await tapTwice(page, button(page, "Clear all data"), { share: 0.9 });
   const clear = button(page, "Clear everything");
