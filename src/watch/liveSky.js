@@ -80,6 +80,7 @@ export function createLiveSky({ steady, observer, lookUps, getSettings }) {
       trackDeg === null ||
       speedKt === null ||
       tracks.has(hex) ||
+      observer.site() === null ||
       !isFarOff(observer.site(), point, trackDeg, speedKt),
 
     absorb(answer) {

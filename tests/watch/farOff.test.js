@@ -60,3 +60,13 @@ test("in a session a poll makes one snapshot, in which a newcomer already has it
     history: { isNewType: true },
   });
 });
+
+test("an answer that comes after the location is lost is no failure of the feed", async () => {
+  const rig = await started({ sky: [recordAt()] });
+  rig.sky = () => {
+    rig.engine.setObserver(null);
+    return [recordAt({ ...far, track: 90 })];
+  };
+  const { diagnostics } = await rig.run(5);
+  expect(diagnostics).toMatchObject({ errorCount: 0, lastError: null, lastProblem: null });
+});
