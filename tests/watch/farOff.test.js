@@ -65,7 +65,7 @@ test("an answer that comes after the location is lost is no failure of the feed"
   const rig = await started({ sky: [recordAt()] });
   rig.sky = () => {
     rig.engine.setObserver(null);
-    return [recordAt({ ...far, track: 90 })];
+    return [recordAt({ hex: "400002" })];
   };
   const { diagnostics } = await rig.run(5);
   expect(diagnostics).toMatchObject({ errorCount: 0, lastError: null, lastProblem: null });
