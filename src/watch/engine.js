@@ -43,7 +43,6 @@ export function createEngine(parts) {
     store: watchStore,
     steady,
     sky,
-    observer,
     getSnapshot,
     getSettings,
     attempt,
@@ -140,10 +139,8 @@ export function createEngine(parts) {
   async function survey() {
     isSurveying = true;
     try {
-      const wasHeightGuessed = observer.isHeightGuessed();
-      const found = await observer.survey();
+      await observer.survey(sky.resurvey);
       isReferenceOpen = true;
-      if (found !== null) sky.resurvey(found, wasHeightGuessed);
     } finally {
       isSurveying = false;
     }
@@ -170,6 +167,10 @@ export function createEngine(parts) {
     isInBackground = background;
     if (sessions.isOverdue()) await attempt(sessions.expireIfDue);
     await attempt(() => pollIfDue(background, pause));
+    await attempt(async () => {
+      do await pause?.();
+      while (sky.absorbMore());
+    });
     if (pause) await pause();
     // Opening the reference takes seconds once. After that its answers are worth the short wait.
     const waitsForNames = sessions.active() !== null && isReferenceOpen;

@@ -11,6 +11,7 @@ import { createPicture } from "./picture.js";
 import { createTracks } from "./tracks/tracks.js";
 
 const NO_PATH = { trail: [], ahead: [] };
+const TRACKS_PER_SLICE = 120;
 
 export function createLiveSky({ steady, observer, lookUps, getSettings }) {
   const tracks = createTracks();
@@ -18,6 +19,7 @@ export function createLiveSky({ steady, observer, lookUps, getSettings }) {
   const passes = createPasses();
   const nextPassChoice = createNextPassChoice();
   const picture = createPicture({ tracks, passes, nextPassChoice, forecaster, lookUps });
+  let unabsorbed = [].values();
 
   const viewAt = (now) => ({
     site: observer.site(),
@@ -48,6 +50,25 @@ export function createLiveSky({ steady, observer, lookUps, getSettings }) {
     }
   }
 
+  function* workThrough(moved, view) {
+    const relevant = pickRelevant(moved, view.site);
+    forecaster.learn(relevant, view.site, view.now);
+    for (let from = 0; from < relevant.length; from += TRACKS_PER_SLICE) {
+      yield;
+      followPasses(relevant.slice(from, from + TRACKS_PER_SLICE), view);
+    }
+  }
+
+  const absorbMore = () => !unabsorbed.next().done;
+
+  /** Whatever reads or changes passes and forecasts first finishes the answer, to see it whole. */
+  const onWholeAnswer =
+    (action) =>
+    (...inputs) => {
+      while (absorbMore());
+      return action(...inputs);
+    };
+
   function startPassesOver() {
     passes.dropOpen();
     nextPassChoice.clear();
@@ -60,9 +81,9 @@ export function createLiveSky({ steady, observer, lookUps, getSettings }) {
   }
 
   return {
-    passes,
+    getPasses: onWholeAnswer(() => passes),
     namesOnShow: picture.namesOnShow,
-    namesToShow: () => picture.namesToShow(viewAt(steady.now())),
+    namesToShow: onWholeAnswer(() => picture.namesToShow(viewAt(steady.now()))),
     describe,
 
     /** Whether a look-up has changed what is known of an aircraft since it was drawn, or soon may. */
@@ -83,29 +104,30 @@ export function createLiveSky({ steady, observer, lookUps, getSettings }) {
       observer.site() === null ||
       !isFarOff(observer.site(), point, trackDeg, speedKt),
 
-    absorb(answer) {
+    /** Moves the tracks on. `absorbMore()` does a slice of the rest, and is false once it is done. */
+    absorb: onWholeAnswer((answer) => {
       const { moved, nearbyFixes } = tracks.absorb(answer, observer.site());
       observer.guessGround(nearbyFixes);
-      const view = viewAt(answer.receivedAt);
-      const relevant = pickRelevant(moved, view.site);
-      forecaster.learn(relevant, view.site, view.now);
-      followPasses(relevant, view);
+      unabsorbed = workThrough(moved, viewAt(answer.receivedAt));
       if (moved.length > 0 || answer.fixes.length === 0) picture.forgetLastKnown();
-    },
+    }),
+    absorbMore,
 
     /** Lets time pass until `now`, and gives the sky's part of a snapshot. */
-    advanceTo(now, { status, isFailing }, { isStuck, followed }) {
+    advanceTo: onWholeAnswer((now, { status, isFailing }, { isStuck, followed }) => {
       const isSilent = status !== "fresh";
       if (!isSilent && !isFailing) tracks.dropExpired(now);
       const isHeld = (track) => tracks.get(track.fix.hex) === track;
       passes.age(now, { isFeedDown: isFailing || isStuck, isHeld });
       return picture.draw(viewAt(now), { isSilent, followed });
-    },
+    }),
 
-    pathOf(hex, now) {
+    pathOf: onWholeAnswer((hex, now) => {
       const track = tracks.get(hex);
       if (track === null) return NO_PATH;
       const { lat, lon, bearingDeg, elevationDeg, ageS } = describe(hex, now);
+      // A far aircraft's new fix is prepared only when it is next drawn, which may be after this.
+      tracks.prepare(track, observer.site());
       const later = (isCurrent(ageS) ? forecaster.pathAhead(track, observer.site()) : [])
         .map((point) => ({ ...point, inS: (point.at - now) / SECOND_MS }))
         .filter(({ inS }) => inS > 1);
@@ -113,16 +135,16 @@ export function createLiveSky({ steady, observer, lookUps, getSettings }) {
         trail: [...track.trail, { lat: track.fix.lat, lon: track.fix.lon }, { lat, lon }],
         ahead: later.length > 0 ? [{ lat, lon, bearingDeg, elevationDeg, inS: 0 }, ...later] : [],
       };
-    },
+    }),
 
     /** After the observer has taken a few steps. */
-    remeasure() {
+    remeasure: onWholeAnswer(() => {
       tracks.remeasure(observer.site());
       passes.remeasure(observer.site());
-    },
+    }),
 
     /** Takes in a survey. Whatever was concluded from a height that proved wrong is forgotten. */
-    resurvey({ airports, hasNewHeight }, wasHeightGuessed) {
+    resurvey: onWholeAnswer(({ airports, hasNewHeight, wasHeightGuessed }) => {
       const view = viewAt(steady.now());
       forecaster.setSite(view.site, airports);
       tracks.remeasure(view.site);
@@ -133,22 +155,22 @@ export function createLiveSky({ steady, observer, lookUps, getSettings }) {
         passes.follow(track, forecaster.forecast(track, view.site), view);
         if (hasNewHeight) nextPassChoice.judge(track, view);
       }
-    },
+    }),
 
     /** After a change of what counts as in view. */
-    reconsider: () => passes.reconsider(getSettings()),
+    reconsider: onWholeAnswer(() => passes.reconsider(getSettings())),
 
-    forgetPasses() {
+    forgetPasses: onWholeAnswer(() => {
       startPassesOver();
       passes.history.clear();
-    },
+    }),
 
     /** After a jump of the observer. The passes that are over stay, to be logged from anywhere. */
-    startOver() {
+    startOver: onWholeAnswer(() => {
       passes.endThoseBehind(steady.now());
       tracks.clear();
       forecaster.clear();
       startPassesOver();
-    },
+    }),
   };
 }

@@ -6,12 +6,12 @@ import { createPassKeeper } from "./passes/passKeeper.js";
 import { createDetector } from "./session/detections.js";
 
 export function createOutputs(parts) {
-  const { steady, logbook, nudgeChannel, lockScreen, store, sky, observer } = parts;
+  const { steady, logbook, nudgeChannel, lockScreen, store, sky } = parts;
   const { getSnapshot, getSettings, attempt, onProblem } = parts;
   const rounds = createTaskQueue();
-  const detector = createDetector({ logbook, steady, passes: sky.passes });
+  const detector = createDetector({ logbook, steady, getPasses: sky.getPasses });
   const nudger = createNudger({ logbook, isAwaitingLookUp: sky.isAwaitingLookUp, onProblem });
-  const passKeeper = createPassKeeper({ store, steady, passes: sky.passes });
+  const passKeeper = createPassKeeper({ store, steady, getPasses: sky.getPasses });
   let isClosed = false;
 
   const attemptIfOpen = (action) => (isClosed ? undefined : attempt(action));
@@ -25,11 +25,11 @@ export function createOutputs(parts) {
 
   async function serveAll() {
     const snapshot = getSnapshot();
-    const conditions = { settings: getSettings(), isHeightGuessed: observer.isHeightGuessed() };
+    const settings = getSettings();
     if (snapshot.session !== null) {
-      await attemptIfOpen(() => detector.record(snapshot, conditions.settings));
+      await attemptIfOpen(() => detector.record(snapshot, settings));
     }
-    await attemptIfOpen(async () => send(await nudger.claim(snapshot, conditions)));
+    await attemptIfOpen(async () => send(await nudger.claim(snapshot, settings)));
     await syncLockScreen();
     await attemptIfOpen(() => passKeeper.save(getSnapshot()));
   }

@@ -39,7 +39,7 @@ function leadOf({ fix }, marker) {
   return hasMoved ? markerLead(marker.aircraft, marker.drawnAt, fix) : null;
 }
 
-/** A `view` is `{ site, settings, now, clockShiftMs }`. */
+/** A `view` is `{ site, settings, now, clockShiftMs, isHeightGuessed }`. */
 export function createPicture({ tracks, passes, nextPassChoice, forecaster, lookUps }) {
   const pastDrawings = new WeakMap();
   const countdowns = createCountdowns();
@@ -143,6 +143,7 @@ export function createPicture({ tracks, passes, nextPassChoice, forecaster, look
         arrivals: orNone(arrivals),
         runwaysInUse: forecaster.runwaysInUse(now),
         nearestRunwayKm: forecaster.nearestRunwayKm(),
+        isHeightGuessed: view.isHeightGuessed,
       };
     },
 

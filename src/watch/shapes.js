@@ -128,6 +128,7 @@
  * @property {Arrival[]} arrivals In landing order
  * @property {object[]} runwaysInUse `{airport, runway, lat, lon, headingDeg}`
  * @property {?number} nearestRunwayKm
+ * @property {boolean} isHeightGuessed Its elevations are from a height that is about to be replaced
  * @property {?object} session The active one, from the logbook
  * @property {object} diagnostics From polling/poller.js
  */

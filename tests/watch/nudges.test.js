@@ -130,7 +130,8 @@ describe("timing", () => {
     expect(await listOf(await inSession({ sky: skyOf(departure) }))).toEqual(["Low pass, quiet"]);
   });
 
-  test("nothing is low while the observer's height is a guess", async () => {
+  /** The nudges when the ground's height comes so many microtasks before a step, or else into it. */
+  async function nudgesAsHeightComes(lead) {
     const latch = gate();
     const rig = await createEngineRig({
       observer: { ...OBSERVER, altitudeM: null },
@@ -142,9 +143,19 @@ describe("timing", () => {
     });
     await rig.engine.startSession();
     for (let second = 0; second < 25; second++, rig.clock.advance(1000)) await rig.engine.step();
-    latch.open();
+    const after = async (ticks, action) => {
+      for (let tick = 0; tick < ticks; tick++) await null;
+      return action();
+    };
+    await Promise.all([after(-lead, latch.open), after(lead, rig.step)]);
     await rig.run(10);
-    expect(rig.nudges).toEqual([]);
+    return rig.nudges;
+  }
+
+  test("nothing is low while the observer's height is a guess, whenever that ends", async () => {
+    for (let lead = -16; lead <= 16; lead++) {
+      expect([lead, await nudgesAsHeightComes(lead)]).toEqual([lead, []]);
+    }
   });
 });
 

@@ -90,8 +90,9 @@ export function createNudger({ logbook, isAwaitingLookUp, onProblem }) {
     });
   }
 
-  function findDue({ aircraft: inRadius, coming, passed, passByHex, time }, conditions) {
-    const isInRadius = ({ groundKm }) => groundKm <= conditions.settings.radiusKm;
+  function findDue(snapshot, settings) {
+    const { aircraft: inRadius, coming, passed, passByHex, isHeightGuessed, time } = snapshot;
+    const isInRadius = ({ groundKm }) => groundKm <= settings.radiusKm;
     const beyond = coming.map(({ aircraft }) => aircraft).filter((one) => !isInRadius(one));
     const due = [];
     const stillWaiting = [];
@@ -108,8 +109,8 @@ export function createNudger({ logbook, isAwaitingLookUp, onProblem }) {
       const subject = {
         aircraft,
         pass,
-        settings: conditions.settings,
-        isHeightGuessed: conditions.isHeightGuessed,
+        settings,
+        isHeightGuessed,
         followedAirlines: followedAirlines ?? new Set(),
         isRoutine: () => pass !== null && isRoutinePath(pass, [...passed, ...soundedPasses]),
       };
@@ -146,7 +147,7 @@ export function createNudger({ logbook, isAwaitingLookUp, onProblem }) {
      * session is due then.
      * @returns {Promise<Nudge[]>}
      */
-    async claim(snapshot, conditions) {
+    async claim(snapshot, settings) {
       const { session, time } = snapshot;
       const leftOver = session?.id === sessionId ? [] : await list(waiting.splice(0), time);
       if (session === null) return leftOver;
@@ -155,7 +156,7 @@ export function createNudger({ logbook, isAwaitingLookUp, onProblem }) {
         const airlines = await orNull(logbook.airlines.list());
         if (airlines) followedAirlines = new Set(airlines.map(({ icao }) => icao));
       }
-      return [...leftOver, ...(await list(findDue(snapshot, conditions), time))];
+      return [...leftOver, ...(await list(findDue(snapshot, settings), time))];
     },
   };
 }

@@ -66,7 +66,7 @@ const fromStored = ({ id, names, route, speedKt, squawk, emergencyKind, ...close
   },
 });
 
-export function createPassKeeper({ store, steady, passes }) {
+export function createPassKeeper({ store, steady, getPasses }) {
   const earlier = createStoredValue(store, "earlierPasses", storedPasses);
   const latest = createStoredValue(store, "latestPasses", storedPasses);
   let inEarlier = new Set();
@@ -78,7 +78,7 @@ export function createPassKeeper({ store, steady, passes }) {
       const now = steady.now() - steady.shiftMs();
       // An aircraft that had not yet passed when the app stopped may still do otherwise.
       const kept = stored.filter(({ at }) => at <= now && now - at < HOUR_MS);
-      passes.history.restore([
+      getPasses().history.restore([
         ...new Map(kept.map((pass) => [pass.id, fromStored(pass)])).values(),
       ]);
       isRestored = true;
@@ -87,7 +87,7 @@ export function createPassKeeper({ store, steady, passes }) {
     /** The app can be stopped at any time, so passes that are under way are kept too. */
     async save({ passed, passByHex }) {
       if (!isRestored) return;
-      const past = passes.history.all();
+      const past = getPasses().history.all();
       function storedOf(pass) {
         const latestShown = passByHex.get(pass.names.hex);
         const shown =
@@ -101,7 +101,7 @@ export function createPassKeeper({ store, steady, passes }) {
         await write(earlier, past);
         [inEarlier, recent] = [new Set(past), []];
       }
-      await write(latest, [...recent, ...passes.ifLostNow()]);
+      await write(latest, [...recent, ...getPasses().ifLostNow()]);
     },
 
     async erase() {

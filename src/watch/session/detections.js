@@ -18,7 +18,7 @@ function closestOf(stretch, shown, session, clockShiftMs) {
       };
 }
 
-export function createDetector({ logbook, steady, passes }) {
+export function createDetector({ logbook, steady, getPasses }) {
   let sessionId = null;
   // By address, the time of the last fix that the logbook has.
   let recorded = new Map();
@@ -38,6 +38,7 @@ export function createDetector({ logbook, steady, passes }) {
     /** Writes one batch. A fix counts as recorded only once its batch is saved. */
     async record({ session, aircraft, passByHex, time }, settings) {
       if (session.id !== sessionId) [sessionId, recorded] = [session.id, new Map()];
+      const passes = getPasses();
       const fixTimes = [];
       const sightings = [];
       for (const one of aircraft) {

@@ -32,13 +32,14 @@ export function createObserver({ steady, reference }) {
       point = { lat: site.lat, lon: site.lon };
   }
 
+  /** True while the height is a guess that the reference is about to replace. */
+  const isHeightGuessed = () => position?.altitudeM === null && steady.now() < guessedUntil;
+
   return {
     home: () => home,
     site: () => site,
     point: () => point,
-
-    /** True while the height is a guess that the reference is about to replace. */
-    isHeightGuessed: () => position?.altitudeM === null && steady.now() < guessedUntil,
+    isHeightGuessed,
 
     /** Says what kind of move it was: "jitter", "step" or "jump". */
     moveTo(next) {
@@ -74,27 +75,30 @@ export function createObserver({ steady, reference }) {
     needsSurvey: () => home !== null && home !== surveyedHome && steady.now() >= retryAt,
 
     /**
-     * Asks the reference for the ground, the geoid and the airports. Gives `{ airports,
-     * hasNewHeight }`, or null if the observer has moved on. After a failure the guess stands.
+     * Asks the reference for the ground, the geoid and the airports. Unless the observer has moved
+     * on, it calls `onFound({ airports, hasNewHeight, wasHeightGuessed })` as the site changes, so
+     * that nothing is drawn in between. After a failure the guess stands.
      */
-    async survey() {
+    async survey(onFound) {
       const asked = home;
+      const wasHeightGuessed = isHeightGuessed();
       try {
         const [found, airports] = await Promise.all([
           reference.surroundings(asked),
           reference.airportsNear(asked, AIRPORT_RANGE_KM),
         ]);
-        if (asked !== home) return null;
+        if (asked !== home) return;
         const formerM = site.heightM;
         surveyedHome = asked;
+        guessedUntil = -Infinity;
         terrain = { ...terrain, geoidM: found?.geoidM ?? 0, groundM: found?.groundM ?? null };
         updateSite();
-        return { airports, hasNewHeight: Math.abs(site.heightM - formerM) > NEW_HEIGHT_M };
+        const hasNewHeight = Math.abs(site.heightM - formerM) > NEW_HEIGHT_M;
+        onFound({ airports, hasNewHeight, wasHeightGuessed });
       } catch (error) {
         retryAt = steady.now() + RETRY_AFTER_MS;
-        throw error;
-      } finally {
         if (asked === home) guessedUntil = -Infinity;
+        throw error;
       }
     },
   };
