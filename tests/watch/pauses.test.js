@@ -1,6 +1,7 @@
 // A driver can pause a step between its parts, and anything may happen in a pause.
 import fc from "fast-check";
 import { FOREGROUND_POLL_MS } from "../../src/config.js";
+import { checkSettings } from "../../src/settings.js";
 import { circlingTraffic } from "../support/circlingTraffic.js";
 import { createEngineRig } from "../support/engineRig.js";
 import { OBSERVER, recordAt } from "../support/feedRecords.js";
@@ -86,4 +87,50 @@ describe("a crowded answer, which is taken in over several pauses", () => {
       { seed: 7, numRuns: 12 },
     );
   });
+});
+
+test("nothing that a user or a timer does in a pause breaks the engine", async () => {
+  const HEXES = ["400003", "400011", "4000f0", "4000f1"];
+  const at = (northDeg) => ({ ...OBSERVER, lat: OBSERVER.lat + northDeg, altitudeM: null });
+  const ACTS = {
+    wait: ({ clock }) => clock.advance(FOREGROUND_POLL_MS),
+    sleep: ({ clock }) => clock.advance(30 * FOREGROUND_POLL_MS),
+    refresh: ({ engine }) => engine.refresh(),
+    publish: ({ engine }) => engine.publish(),
+    draw: ({ engine }) => HEXES.map((hex) => [engine.find(hex), engine.pathOf(hex)]),
+    aim: ({ engine }) => HEXES.map(engine.lookAt),
+    follow: ({ engine }) => HEXES.map(engine.follow),
+    walk: ({ engine }) => engine.setObserver(at(0.006)),
+    travel: ({ engine }) => engine.setObserver(at(0.3)),
+    comeBack: ({ engine }) => engine.setObserver(at(0)),
+    loseLocation: ({ engine }) => engine.setObserver(null),
+    widen: ({ engine }) => engine.setSettings(checkSettings({ radiusKm: 50 })),
+    narrow: ({ engine }) => engine.setSettings(checkSettings({ radiusKm: 10 })),
+    start: ({ engine }) => engine.startSession(),
+    stop: ({ engine }) => engine.stopSession(),
+    forget: ({ engine }) => engine.forget(),
+  };
+  const others = skyOf(
+    flight({ hex: "4000f0", bearingDeg: 90, track: 90, groundKm: 58, gs: 450 }),
+    flight({ hex: "4000f1", bearingDeg: 90, track: 270, groundKm: 9, gs: 140, baro_rate: -700 }),
+  );
+  const mixedSky = (second) => [...circlingTraffic(20, second * 1000), ...others(second)];
+  const acts = fc.array(fc.constantFrom(...Object.keys(ACTS)), { minLength: 40, maxLength: 40 });
+  await fc.assert(
+    fc.asyncProperty(acts, async (names) => {
+      const rig = await started({ sky: mixedSky });
+      const left = [...names];
+      const problems = new Set();
+      rig.engine.subscribe(({ diagnostics }) => problems.add(diagnostics.lastProblem));
+      while (left.length > 0) {
+        rig.clock.advance(FOREGROUND_POLL_MS);
+        await rig.engine.step({ pause: async () => ACTS[left.shift() ?? "refresh"](rig) });
+      }
+      ACTS.comeBack(rig);
+      ACTS.widen(rig);
+      expect(hexesOf(await rig.run(6))).toEqual(expect.arrayContaining(HEXES.slice(0, 2)));
+      expect([...problems]).toEqual([null]);
+    }),
+    { seed: 7, numRuns: 20 },
+  );
 });
