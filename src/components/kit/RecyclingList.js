@@ -1,7 +1,7 @@
 // FlashList, as every list in the app uses it. It tells a row's controls when the row has moved.
 import { FlashList } from "@shopify/flash-list";
 import { use, useCallback, useLayoutEffect, useRef } from "react";
-import { View } from "react-native";
+import { StyleSheet, View } from "react-native";
 import { isNoticeableMove } from "./strayTaps.js";
 import { LastMoveContext } from "./useMeantPress.js";
 
@@ -21,9 +21,9 @@ function useMoves() {
   return { lastMoveAt, noteOffset };
 }
 
-function Cell({ index, onLayout, ...view }) {
+/** Every list is one column, so a cell needs no more of FlashList's style than its top. */
+function Cell({ index, onLayout, style: { position, top }, ...view }) {
   const { lastMoveAt, noteOffset } = useMoves();
-  const { top } = view.style;
   useLayoutEffect(() => noteOffset(top), [noteOffset, top]);
 
   // A size can be reported after its row has gone or moved, and FlashList throws on the old index.
@@ -37,7 +37,11 @@ function Cell({ index, onLayout, ...view }) {
 
   return (
     <LastMoveContext value={lastMoveAt}>
-      <View {...view} onLayout={(event) => current.current?.(event)} />
+      <View
+        {...view}
+        style={[styles[position], { top }]}
+        onLayout={(event) => current.current?.(event)}
+      />
     </LastMoveContext>
   );
 }
@@ -57,3 +61,5 @@ export function RecyclingList({ ListHeaderComponent: header, ...props }) {
     </LastMoveContext>
   );
 }
+
+const styles = StyleSheet.create({ absolute: { position: "absolute", left: 0, right: 0 } });

@@ -17,9 +17,6 @@ import { cardItem, SteadyList } from "./SteadyList.js";
 const SOONEST_FIRST = { key: "eta", isReversed: false };
 const KEY_TO_ROWS = "Grey: passed, low on the horizon or on the ground. ~\u00a0marks an estimate.";
 
-// FlashList would fill the screen two of these short rows at a time, measuring after each pair.
-const FIRST_DRAW = { initialDrawBatchSize: 20 };
-
 const BLANK_ROW = (
   <PaletteContext value={darkPalette}>
     <BlankRow />
@@ -158,7 +155,6 @@ export function SkyBoard(props) {
   return (
     <SteadyList
       testID="sky-board"
-      overrideProps={FIRST_DRAW}
       stickyKey={isLargeText ? undefined : "head"}
       placeholderOf={placeholderOf}
       items={items}

@@ -12,6 +12,7 @@ const DRAW_DISTANCE_PT = 60;
 const STEADY_KINDS = ["row", "nearest", "coming", "next"];
 const LARGE_KINDS = ["nearest", "coming"];
 const LARGE_WEIGHT = 3;
+const FIRST_COUNT = 4;
 const NO_ITEMS = [];
 
 const CellsContext = createContext(null);
@@ -102,6 +103,7 @@ function useOutline(items) {
  */
 function Cell({ entry: { key, kind } }) {
   const { itemsByKey, renderItem, order, isHeld, placeholderOf } = use(CellsContext);
+  // An item that has left is missing for one commit, until the outline has followed.
   const item = itemsByKey.get(key);
   const latest = useMemo(() => ({ item, order, renderItem }), [item, order, renderItem]);
   const mayWait = STEADY_KINDS.includes(kind) && !isHeld;
@@ -109,9 +111,9 @@ function Cell({ entry: { key, kind } }) {
   const drawn = useInTurn(latest, {
     first: placeholder ? { item, order, renderItem: () => placeholder } : latest,
     weight: LARGE_KINDS.includes(kind) ? LARGE_WEIGHT : 1,
-    isUrgent: (former) => former.order !== order || (former.item.key !== key && !mayWait),
+    isUrgent: (former) => former.order !== order || (former.item?.key !== key && !mayWait),
   });
-  return useMemo(() => drawn.renderItem(drawn.item), [drawn]);
+  return useMemo(() => drawn.item && drawn.renderItem(drawn.item), [drawn]);
 }
 
 const renderCell = ({ item }) => <Cell entry={item} />;
@@ -125,21 +127,14 @@ export function SteadyList({ items, order = "", stickyKey, placeholderOf, render
   const [touches] = useState(() => watchTouches(setIsHeld));
   useEffect(() => touches.cancel, [touches]);
   const shown = useSteadyItems(items, isHeld, order);
-  const drawing = useMemo(
-    () => ({
-      items: shown,
-      itemsByKey: new Map(shown.map((item) => [item.key, item])),
-      order,
-      renderItem,
-    }),
-    [shown, order, renderItem],
-  );
-  const listed = useCommitted(drawing);
+  const itemsByKey = useMemo(() => new Map(shown.map((item) => [item.key, item])), [shown]);
   const cells = useMemo(
-    () => ({ ...listed, isHeld, placeholderOf }),
-    [listed, isHeld, placeholderOf],
+    () => ({ itemsByKey, order, renderItem, isHeld, placeholderOf }),
+    [itemsByKey, order, renderItem, isHeld, placeholderOf],
   );
-  const outline = useOutline(listed.items);
+  // A first layout cannot be paused, so it is of the first few items, and the rest follow.
+  const count = useInTurn(Infinity, { first: FIRST_COUNT });
+  const outline = useCommitted(useOutline(shown.slice(0, count)));
   const stickyIndex = outline.findIndex(({ key }) => key === stickyKey);
   const stickyIndices = useMemo(() => (stickyIndex < 0 ? undefined : [stickyIndex]), [stickyIndex]);
 
