@@ -1,7 +1,9 @@
 import * as check from "fast-check";
+import { countLayers } from "../../src/components/map/clusterCounts.js";
 import { boxAround, overlaps } from "../../src/components/map/lettering.js";
 import { aircraftPath } from "../../src/components/map/markerShapes.js";
 import { aircraftOnMap, pickAt } from "../../src/components/map/trafficScene.js";
+import { darkPalette } from "../../src/theme.js";
 import { pointAt } from "../../src/sky/geometry.js";
 import {
   along,
@@ -63,6 +65,22 @@ test("each state has its own look, and a frozen sky has no colour and no future"
   const frozen = trafficOf(aircraft, { nearest: aircraft[0], path, sky: { isFrozen: true } });
   expect(new Set(frozen.marks.map(({ look }) => look))).toEqual(new Set(["estimate", "ground"]));
   expect([frozen.trail.length, frozen.ahead.length]).toEqual([2, 0]);
+});
+
+test("a cluster's count is drawn about its middle, unless a label lies over it", () => {
+  const digitsOf = (traffic) => countLayers(traffic, darkPalette)[0].d.split("M").slice(1);
+  const [twelve, twentyOne] = [12, 21].map((count) => trafficOf(huddle(count)));
+  const [one, two] = digitsOf(twelve).map((digit) => digit.split(/m(.*)/));
+  expect(digitsOf(twentyOne).map((digit) => digit.split(/m(.*)/)[1])).toEqual([two[1], one[1]]);
+  expect(one[1]).not.toBe(two[1]);
+  const [cluster] = twelve.clusters;
+  expect((parseFloat(one[0]) + parseFloat(two[0])) / 2).toBeCloseTo(cluster.x, 0);
+
+  const withLabelAt = (eastPt) => ({
+    ...twelve,
+    labels: [{ box: boxAround(along(cluster, 90, eastPt), 10) }],
+  });
+  expect([14, 20].map((eastPt) => digitsOf(withLabelAt(eastPt)).length)).toEqual([0, 2]);
 });
 
 test("three aircraft together are a cluster, two are not, and none is at the closest zoom", () => {

@@ -1,7 +1,8 @@
 // Our own map's layers: the land and the printed chart, and the traffic that moves over them.
 import { memo } from "react";
 import { usePalette } from "../../hooks/usePalette.js";
-import { ClosestPoint, ClusterCounts, DrawingLayer, Paths } from "./Drawing.js";
+import { countLayers } from "./clusterCounts.js";
+import { ClosestPoint, DrawingLayer, Paths } from "./Drawing.js";
 import { traceLand } from "./landScene.js";
 import { ORIGIN, OVERSCAN_PT, toScreen, viewFrom } from "./mapCamera.js";
 import {
@@ -119,11 +120,11 @@ export const Traffic = memo(function Traffic({ chart, traffic, gliding }) {
     { testID: "map-trail", d: linePath(trail), stroke, ...PATH_STROKES.trail },
     { testID: "map-ahead", d: linePath(ahead), stroke, ...PATH_STROKES.ahead },
     ...clusterLayers(discs, isFrozen, palette),
+    ...countLayers(traffic, palette),
   ];
   return (
     <DrawingLayer view={chart.view} testID="map-traffic">
       <Paths layers={beneath} />
-      <ClusterCounts clusters={discs} isQuiet={isFrozen} />
       <Paths layers={aircraftOf(false)} />
       {closestPoint && <ClosestPoint point={closestPoint} />}
       <Paths layers={homeLayers(chart.centre, palette)} />

@@ -1,16 +1,13 @@
 // The pieces that the map's layers are drawn with.
 import { memo } from "react";
 import { Platform, StyleSheet, Text, View } from "react-native";
-import Svg, { Path, Text as SvgText } from "react-native-svg";
+import Svg, { Path } from "react-native-svg";
 import { usePalette, useStyles } from "../../hooks/usePalette.js";
-import { corners, textStyles } from "../../theme.js";
+import { corners } from "../../theme.js";
 import { LINE_EM, MAP_TEXT_STYLES } from "./lettering.js";
 import { ORIGIN, OVERSCAN_PT } from "./mapCamera.js";
 import { circlePath, tenths } from "./markerShapes.js";
 
-// From the middle of a line of capitals down to its baseline.
-const BASELINE_EM = 0.36;
-const DIGIT_EM = 0.6;
 // Widths are only reckoned, so a label has this much more to grow into before it is cut.
 const SPARE_WIDTH_PT = 24;
 const HALO_PT = 2;
@@ -97,32 +94,6 @@ export const Labels = ({ labels, testID }) => (
     ))}
   </View>
 );
-
-/** All the counts are one text, in which each fixed-width digit is set on its own. */
-export function ClusterCounts({ clusters, isQuiet }) {
-  const palette = usePalette();
-  const { fontFamily, fontSize } = textStyles.figure;
-  const digits = clusters.flatMap(({ x, y, members }) =>
-    [...String(members.length)].map((digit, index, all) => ({
-      digit,
-      x: tenths(x + (index - all.length / 2) * DIGIT_EM * fontSize),
-      y: tenths(y + BASELINE_EM * fontSize),
-    })),
-  );
-  return (
-    digits.length > 0 && (
-      <SvgText
-        x={digits.map(({ x }) => x).join(" ")}
-        y={digits.map(({ y }) => y).join(" ")}
-        fontFamily={fontFamily}
-        fontSize={fontSize}
-        fill={isQuiet ? palette.secondaryText : palette.text}
-      >
-        {digits.map(({ digit }) => digit).join("")}
-      </SvgText>
-    )
-  );
-}
 
 const layerStyles = StyleSheet.create({
   drawing: { position: "absolute", left: -OVERSCAN_PT, top: -OVERSCAN_PT, pointerEvents: "none" },

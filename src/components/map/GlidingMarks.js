@@ -38,6 +38,7 @@ function GlidingMark({ mark, label, atS, sheetPtPerKm, kmPerPt }) {
   const transitionDuration = `${glide.seconds}s`;
   const scale = kmPerPt * sheetPtPerKm;
   const transform = [{ translateX: x * sheetPtPerKm }, { translateY: y * sheetPtPerKm }];
+  const rotate = `${Math.round(turnDeg / TURN_STEP_DEG) * TURN_STEP_DEG}deg`;
   const zIndex = Number(isPinned) + Number(isSelected);
   return (
     <SlidingView
@@ -45,10 +46,9 @@ function GlidingMark({ mark, label, atS, sheetPtPerKm, kmPerPt }) {
       style={[styles.point, { ...GLIDE, transitionDuration, transform, zIndex }]}
     >
       <View style={[styles.point, { transform: [{ scale }] }]}>
-        <Picture
-          {...{ shape, look, glow, isSelected }}
-          turnDeg={Math.round(turnDeg / TURN_STEP_DEG) * TURN_STEP_DEG}
-        />
+        <View style={[styles.point, { transform: [{ rotate }] }]}>
+          <Picture {...{ shape, look, glow, isSelected }} />
+        </View>
         {label && <Label label={label} from={mark} />}
       </View>
     </SlidingView>

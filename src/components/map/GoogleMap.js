@@ -7,7 +7,8 @@ import { foreground } from "../../device/foreground.js";
 import { googleMaps } from "../../device/googleMaps";
 import { usePalette } from "../../hooks/usePalette.js";
 import { useStore } from "../../hooks/useStore.js";
-import { ClosestPoint, ClusterCounts, DrawingLayer, Labels, Paths } from "./Drawing.js";
+import { countLayers } from "./clusterCounts.js";
+import { ClosestPoint, DrawingLayer, Labels, Paths } from "./Drawing.js";
 import {
   fromCoordinate,
   fromRegion,
@@ -224,10 +225,7 @@ function OpenGoogleMap({ chart, traffic, mapCamera, onTap, onPressMarker }) {
           <DrawingLayer view={view}>
             {chart.sunPoint && <Paths layers={sunLayers(chart.sunPoint, palette)} />}
             {traffic.closestPoint && <ClosestPoint point={traffic.closestPoint} />}
-            <ClusterCounts
-              clusters={traffic.clusters.filter(({ isDot }) => !isDot)}
-              isQuiet={traffic.isFrozen}
-            />
+            <Paths layers={countLayers(traffic, palette)} />
           </DrawingLayer>
           <Labels testID="map-words" labels={[...traffic.chartLabels, ...traffic.labels]} />
         </>

@@ -177,11 +177,11 @@ export function sunLayers(point, palette) {
   ];
 }
 
-/** Everything that stands for one aircraft, drawn around the origin. */
-export const loneMarkLayers = ({ shape, look, turnDeg, glow, isSelected }, palette) => [
+/** Everything that stands for one aircraft, drawn around the origin with its nose up. */
+export const loneMarkLayers = ({ shape, look, glow, isSelected }, palette) => [
   ...(glow ? glowLayers([ORIGIN], glow, palette) : []),
   ...(isSelected ? selectionLayers(ORIGIN, palette) : []),
-  ...aircraftLayers([{ ...ORIGIN, shape, look, turnDeg }], look, palette),
+  ...aircraftLayers([{ ...ORIGIN, shape, look, turnDeg: 0 }], look, palette),
 ];
 
 /** Every marker as a square picture of its own, drawn around the origin. */
@@ -205,7 +205,7 @@ export function markerPictures(palette) {
         picture(
           `${shape}-${look}`,
           hasContrails ? CONTRAIL_PT.to : AIRCRAFT_REACH_PT * scale,
-          loneMarkLayers({ shape, look, turnDeg: 0 }, palette),
+          loneMarkLayers({ shape, look }, palette),
         ),
       ),
     ),
