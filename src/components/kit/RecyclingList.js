@@ -22,7 +22,7 @@ function useMoves() {
 }
 
 /** Every list is one column, so a cell needs no more of FlashList's style than its top. */
-function Cell({ index, onLayout, style: { position, top }, ...view }) {
+function Cell({ index, onLayout, style: { top }, ...view }) {
   const { lastMoveAt, noteOffset } = useMoves();
   useLayoutEffect(() => noteOffset(top), [noteOffset, top]);
 
@@ -39,7 +39,7 @@ function Cell({ index, onLayout, style: { position, top }, ...view }) {
     <LastMoveContext value={lastMoveAt}>
       <View
         {...view}
-        style={[styles[position], { top }]}
+        style={[styles.cell, { top }]}
         onLayout={(event) => current.current?.(event)}
       />
     </LastMoveContext>
@@ -62,4 +62,4 @@ export function RecyclingList({ ListHeaderComponent: header, ...props }) {
   );
 }
 
-const styles = StyleSheet.create({ absolute: { position: "absolute", left: 0, right: 0 } });
+const styles = StyleSheet.create({ cell: { position: "absolute", left: 0, right: 0 } });

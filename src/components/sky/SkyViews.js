@@ -7,6 +7,7 @@ import { useSettings } from "../../hooks/useRuntime.js";
 import { useSky } from "../../hooks/useSky.js";
 import { useSunOf } from "../aircraft/useSun.js";
 import { CrashGuard } from "../kit/CrashGuard.js";
+import { PutAwayContext } from "../kit/PutAwayContext.js";
 import { SkyMap } from "../map/SkyMap.js";
 import { SkyBoard } from "./SkyBoard.js";
 import { filterAircraft } from "./skyFilters.js";
@@ -60,7 +61,9 @@ function ViewLayer({ name, isShown, mayPrepare, shared }) {
   return (
     <View aria-hidden={!isShown} style={[styles.layer, !isShown && hidden]}>
       <CrashGuard what={`The ${name}`}>
-        <SkyView {...last} isShown={name === "map" ? isLive : undefined} />
+        <PutAwayContext value={wasLive && !isLive}>
+          <SkyView {...last} isShown={name === "map" ? isLive : undefined} />
+        </PutAwayContext>
       </CrashGuard>
     </View>
   );
