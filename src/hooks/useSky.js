@@ -5,25 +5,6 @@ import { useWorld } from "./useRuntime.js";
 
 const wholeSnapshot = (snapshot) => snapshot;
 
-/** A poll is drawn in a task of its own, instead of lengthening the one that takes it in. */
-function followEngine(engine, notify) {
-  let answeredAt = engine.getSnapshot().lastSuccessAt;
-  let timer = null;
-  function notifyLater() {
-    timer = null;
-    notify();
-  }
-  const unsubscribe = engine.subscribe(({ lastSuccessAt }) => {
-    if (answeredAt !== null && answeredAt !== lastSuccessAt) timer ??= setTimeout(notifyLater);
-    answeredAt = lastSuccessAt;
-    if (timer === null) notify();
-  });
-  return () => {
-    clearTimeout(timer);
-    unsubscribe();
-  };
-}
-
 /**
  * `select` must return a part of the snapshot or a plain value, never a new object.
  * A screen that is covered stays still, and catches up when it returns.
@@ -33,7 +14,7 @@ export function useSky(select = wholeSnapshot) {
   const navigation = use(NavigationContext);
   const subscribe = useCallback(
     (notify) => {
-      const stopEngine = followEngine(engine, () => (navigation?.isFocused() ?? true) && notify());
+      const stopEngine = engine.subscribe(() => (navigation?.isFocused() ?? true) && notify());
       const stopFocus = navigation?.addListener("focus", notify);
       return () => {
         stopEngine();
