@@ -1,4 +1,4 @@
-// A browser lays a hidden view out afresh for each measurement, so its list waits until it is back.
+// A browser lays a skipped view out afresh for each measurement, so its list must settle first.
 import { HEAVY, NEAR, PARKED, rowOrder, showView } from "../views/skyPage.js";
 import { button, radio } from "./support/controls.js";
 import { expect, test } from "./support/harness.js";
@@ -25,7 +25,7 @@ test.beforeEach(async ({ app, page, standIn }) => {
   });
 });
 
-test("a list that is left as it reorders takes its new order when it is back", async ({ page }) => {
+test("a list that is left as it reorders has its new order when it is back", async ({ page }) => {
   const controls = [button(page, "Sort by Alt, ascending"), radio(page, "Map")];
   const handles = await Promise.all(controls.map((control) => control.elementHandle()));
   await page.evaluate((pressed) => {
@@ -39,8 +39,9 @@ test("a list that is left as it reorders takes its new order when it is back", a
   expect(await hiddenMeasurements(page)).toBe(0);
 });
 
-test("a list that is left as a row grows makes room for it when it is back", async ({ page }) => {
-  const secondRowTop = async () => (await page.getByTestId("board-4ca7b5").boundingBox()).y;
+test("a list that is left as a row grows has room for it when it is back", async ({ page }) => {
+  const secondRowTop = () =>
+    page.getByTestId("board-4ca7b5").evaluate((row) => row.offsetParent.offsetTop);
   const formerTop = await secondRowTop();
   await page.getByTestId("board-400002").evaluate(
     (row, { map, growthPt }) => {
@@ -58,5 +59,23 @@ test("a list that is left as a row grows makes room for it when it is back", asy
   await expect(page.getByTestId("sky-board")).toBeHidden();
   await showView(page, "Board");
   await expect.poll(secondRowTop).toBe(formerTop + GROWTH_PT);
+  expect(await hiddenMeasurements(page)).toBe(0);
+});
+
+test("a list that is left just after a touch has caught up when it is back", async ({
+  page,
+  standIn,
+}) => {
+  const row = page.getByTestId("board-400002");
+  await row.dispatchEvent("pointerdown");
+  standIn.answer([NEAR, { ...HEAVY, alt_baro: 500, alt_geom: 500 }, PARKED]);
+  const heavy = page.getByTestId("board-406a03");
+  await expect(heavy).toContainText(/\b(500|150)\b/, { timeout: 20_000, useInnerText: true });
+  expect(await rowOrder(page, "board")).toEqual(["400002", "4ca7b5", "406a03"]);
+  await row.dispatchEvent("pointerup");
+  await showView(page, "Map");
+  await expect(page.getByTestId("sky-board")).toBeHidden();
+  await showView(page, "Board");
+  await expect.poll(() => rowOrder(page, "board")).toEqual(["400002", "406a03", "4ca7b5"]);
   expect(await hiddenMeasurements(page)).toBe(0);
 });

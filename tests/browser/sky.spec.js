@@ -160,7 +160,8 @@ for (const width of [320, 390]) {
 
     const rows = await page.locator("[data-testid^=board-]").evaluateAll((all) =>
       all.map((row) => ({
-        height: row.getBoundingClientRect().height,
+        // A box that is still sliding in has rounding errors.
+        height: row.offsetHeight,
         inks: [...row.children].map((cell) => {
           const range = document.createRange();
           range.selectNodeContents(cell);
@@ -168,7 +169,7 @@ for (const width of [320, 390]) {
         }),
       })),
     );
-    expect(new Set(rows.map(({ height }) => height)).size).toBe(1);
+    expect([...new Set(rows.map(({ height }) => height))]).toHaveLength(1);
     const gaps = rows.flatMap(({ inks }) =>
       inks
         .slice(1)

@@ -1,8 +1,7 @@
 // In a browser a covered screen has no size. A FlashList would measure its rows as zero high, draw
 // them all and lose its place, so it is paused until the screen is in front again.
 import { useIsFocused } from "@react-navigation/native";
-import { Activity, use, useEffect, useState } from "react";
-import { PutAwayContext } from "./PutAwayContext.js";
+import { Activity, useEffect, useState } from "react";
 
 export function KeptPlace({ children }) {
   const isFocused = useIsFocused();
@@ -11,10 +10,8 @@ export function KeptPlace({ children }) {
   const [isAwake, setIsAwake] = useState(true);
   // eslint-disable-next-line react-hooks/set-state-in-effect -- It has to follow the list's effects.
   useEffect(() => setIsAwake(isFocused), [isFocused]);
-  // A view that is put away has a size, but each measurement lays it out afresh.
-  const isPutAway = use(PutAwayContext);
   const [held, setHeld] = useState(children);
-  if (isFocused && isAwake && !isPutAway && held !== children) setHeld(children);
+  if (isFocused && isAwake && held !== children) setHeld(children);
 
   return <Activity mode={isFocused ? "visible" : "hidden"}>{held}</Activity>;
 }

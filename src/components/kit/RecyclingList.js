@@ -2,7 +2,6 @@
 import { FlashList } from "@shopify/flash-list";
 import { use, useCallback, useLayoutEffect, useRef } from "react";
 import { StyleSheet, View } from "react-native";
-import { PutAwayContext } from "./PutAwayContext.js";
 import { isNoticeableMove } from "./strayTaps.js";
 import { LastMoveContext } from "./useMeantPress.js";
 
@@ -22,38 +21,27 @@ function useMoves() {
   return { lastMoveAt, noteOffset };
 }
 
-/**
- * A size is reported late. By then its row may have gone or moved, and FlashList throws on the old
- * index. Or its view may have been put away, and the report then waits until it is back.
- */
-function useSizeReport(onLayout) {
-  const isPutAway = use(PutAwayContext);
-  const listener = useRef(null);
-  const unheard = useRef(null);
-  useLayoutEffect(() => {
-    if (isPutAway) return undefined;
-    if (unheard.current) onLayout(unheard.current);
-    unheard.current = null;
-    listener.current = onLayout;
-    return () => {
-      listener.current = null;
-    };
-  }, [onLayout, isPutAway]);
-  return ({ nativeEvent }) => {
-    if (listener.current) listener.current({ nativeEvent });
-    else unheard.current = { nativeEvent };
-  };
-}
-
 /** Every list is one column, so a cell needs no more of FlashList's style than its top. */
 function Cell({ index, onLayout, style: { top }, ...view }) {
   const { lastMoveAt, noteOffset } = useMoves();
   useLayoutEffect(() => noteOffset(top), [noteOffset, top]);
-  const reportSize = useSizeReport(onLayout);
+
+  // A size can be reported after its row has gone or moved, and FlashList throws on the old index.
+  const current = useRef(null);
+  useLayoutEffect(() => {
+    current.current = onLayout;
+    return () => {
+      current.current = null;
+    };
+  }, [onLayout]);
 
   return (
     <LastMoveContext value={lastMoveAt}>
-      <View {...view} style={[styles.cell, { top }]} onLayout={reportSize} />
+      <View
+        {...view}
+        style={[styles.cell, { top }]}
+        onLayout={(event) => current.current?.(event)}
+      />
     </LastMoveContext>
   );
 }

@@ -7,17 +7,19 @@ import { useSettings } from "../../hooks/useRuntime.js";
 import { useSky } from "../../hooks/useSky.js";
 import { useSunOf } from "../aircraft/useSun.js";
 import { CrashGuard } from "../kit/CrashGuard.js";
-import { PutAwayContext } from "../kit/PutAwayContext.js";
 import { SkyMap } from "../map/SkyMap.js";
 import { SkyBoard } from "./SkyBoard.js";
 import { filterAircraft } from "./skyFilters.js";
 import { SkyList } from "./SkyList.js";
+import { SETTLE_MS } from "./SteadyList.js";
 import { useSkyMessages } from "./useSkyMessages.js";
 
 const VIEWS = { list: memo(SkyList), map: memo(SkyMap), board: memo(SkyBoard) };
 
 // A view's first drawing takes many turns, so it is done before the user asks, once Sky is up.
 const PREPARE_AFTER_MS = { map: 1500, board: 3000 };
+// A view that is left still draws what was waiting its turn, or held under a finger.
+const AT_REST_AFTER_MS = SETTLE_MS + 500;
 const NO_MESSAGES = { notice: null, noticeFacts: null, cautions: false, messages: [] };
 
 function useIsMounted(name, isShown, mayPrepare) {
@@ -45,25 +47,33 @@ function useIsLive(isShown) {
   return isShown && hasPainted;
 }
 
+function useHiddenStyle(isShown) {
+  const [stage, setStage] = useState("prepared");
+  if (isShown && stage !== "justLeft") setStage("justLeft");
+  const isSettling = !isShown && stage === "justLeft";
+  useEffect(() => {
+    if (!isSettling) return undefined;
+    const timer = setTimeout(() => setStage("atRest"), AT_REST_AFTER_MS);
+    return () => clearTimeout(timer);
+  }, [isSettling]);
+  return !isShown && styles[stage];
+}
+
 function ViewLayer({ name, isShown, mayPrepare, shared }) {
   const isMounted = useIsMounted(name, isShown, mayPrepare);
   // A hidden view keeps the sky that it last showed, so it costs nothing. It comes to the front as
   // it is, which answers the tap at once, and catches up in the next frame.
   const isLive = useIsLive(isShown);
-  const [wasLive, setWasLive] = useState(isLive);
-  if (isLive && !wasLive) setWasLive(true);
+  const hiddenStyle = useHiddenStyle(isShown);
   const [last, setLast] = useState(null);
   if (isLive && last !== shared) setLast(shared);
   else if (isMounted && last === null) setLast({ ...shared, ...NO_MESSAGES });
   if (last === null) return null;
   const SkyView = VIEWS[name];
-  const hidden = wasLive ? styles.putAway : styles.prepared;
   return (
-    <View aria-hidden={!isShown} style={[styles.layer, !isShown && hidden]}>
+    <View aria-hidden={!isShown} style={[styles.layer, hiddenStyle]}>
       <CrashGuard what={`The ${name}`}>
-        <PutAwayContext value={wasLive && !isLive}>
-          <SkyView {...last} isShown={name === "map" ? isLive : undefined} />
-        </PutAwayContext>
+        <SkyView {...last} isShown={name === "map" ? isLive : undefined} />
       </CrashGuard>
     </View>
   );
@@ -116,15 +126,18 @@ export function SkyViews(props) {
 }
 
 const UNSEEN = { opacity: 0, pointerEvents: "none" };
+const OFF_SCREEN = { transform: [{ translateY: -10_000 }] };
 
 const styles = StyleSheet.create({
   fill: { flex: 1 },
   layer: { position: "absolute", inset: 0 },
   // It keeps its size, so that its list need not be measured again.
   prepared: Platform.select({ web: { visibility: "hidden" }, default: UNSEEN }),
+  // A browser lays out skipped content afresh for each measurement, so skipping has to wait.
+  justLeft: Platform.select({ web: OFF_SCREEN, default: UNSEEN }),
   // Visibility is inherited, so a browser would restyle all that is in the view at every switch.
-  putAway: Platform.select({
-    web: { contentVisibility: "hidden", opacity: 0, zIndex: -1 },
+  atRest: Platform.select({
+    web: { ...OFF_SCREEN, contentVisibility: "hidden" },
     default: UNSEEN,
   }),
 });

@@ -7,7 +7,7 @@ import { KeptPlace } from "../kit/KeptPlace";
 import { RecyclingList } from "../kit/RecyclingList.js";
 
 // Long enough for a finger that lifts from a scroll to come down on a row.
-const SETTLE_MS = 1200;
+export const SETTLE_MS = 1200;
 const DRAW_DISTANCE_PT = 60;
 const STEADY_KINDS = ["row", "nearest", "coming", "next"];
 const LARGE_KINDS = ["nearest", "coming"];
